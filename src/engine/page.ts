@@ -1,8 +1,15 @@
 import { WindowMessenger } from "penpal";
-import type { PageMessages } from "~/common/messages";
+import * as z from "zod/mini";
+import { fromFailure } from "~/common/errors";
 import type { Receiver } from "~/common/messages/message";
+import {
+  pageMessages,
+  type PageAnswer,
+  type PageInput,
+  type PageMessages,
+} from "~/common/messages/page";
 import { openPort, type FrameConnection } from "~/common/messages/port";
-import { fromResult, type Result } from "~/common/result";
+import { validate } from "~/common/validate";
 import { frameData, hostOrigin } from "./frame";
 
 let connection: FrameConnection;
@@ -18,20 +25,28 @@ export function connectToPage(receive: Receiver): boolean {
   return true;
 }
 
+const failure = z.object({
+  code: z.union([z.string(), z.int()]),
+  message: z.string(),
+  status: z.optional(z.int()),
+  retryAfter: z.optional(z.number()),
+});
+const reply = z.object({ error: z.optional(failure), data: z.optional(z.unknown()) });
+
 /** Whatever is sent is the page's to read, and whatever comes back is only the page's word. */
 export async function askPage<Name extends keyof PageMessages>(
   name: Name,
-  ...[input]: Parameters<PageMessages[Name]>
+  ...[input]: PageInput<Name>
 ) {
+  const { answer, source } = pageMessages[name];
   const page = await connection.promise;
-  const result = await page.receive(name, input);
-  return fromResult(result as Result<Awaited<ReturnType<PageMessages[Name]>>>);
+  const received = await page.receive(name, input).catch(() => undefined);
+  const { error, data } = validate(reply, received, { name: source });
+  if (error) throw fromFailure(error);
+  return validate(answer, data, { name: source }) as PageAnswer<Name>;
 }
 
 /** For news that needs no answer, and that a page which has gone away does not miss. */
-export function tellPage<Name extends keyof PageMessages>(
-  name: Name,
-  ...input: Parameters<PageMessages[Name]>
-) {
+export function tellPage<Name extends keyof PageMessages>(name: Name, ...input: PageInput<Name>) {
   askPage(name, ...input).catch(() => undefined);
 }

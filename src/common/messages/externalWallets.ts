@@ -1,11 +1,5 @@
 import * as z from "zod/mini";
-import type { RequestArguments } from "../eip1193";
-import type {
-  ActiveAccount,
-  ConnectorSettings,
-  WalletChoice,
-  WalletOption,
-} from "../externalWallets";
+import type { ActiveAccount, ConnectorSettings, WalletOption } from "../externalWallets";
 import type { LoginResult } from "../loginResults";
 import type { User } from "../user";
 import { message } from "./message";
@@ -33,20 +27,3 @@ export const externalWalletsMessages = {
   linkFarcaster: message<User>()(headlessCall),
   cancel: message()(headlessCall),
 };
-
-export interface ExternalWalletsPageMessages {
-  /** The installed wallets. Those that come later are reported through `setDetected`. */
-  detectWallets(): unknown;
-  getPageUrl(): string;
-  /** Loads the code that answers the messages below. */
-  loadConnectors(): void;
-
-  /** Loads the wallet's connector. Answers with the URI to scan, if the wallet must be paired. */
-  openWallet(wallet: WalletChoice): string | undefined;
-  /** Asks the user, in the wallet. Answers with what a paired wallet calls itself. */
-  authorizeWallet(walletId: string): string | undefined;
-  /** Asks the user nothing. Null while the wallet is locked or has not let the page in. */
-  readWallet(walletId: string): ActiveAccount | null;
-  askWallet(request: RequestArguments & { walletId: string }): unknown;
-  showUri(news: { callId: number; uri: string }): void;
-}

@@ -1,11 +1,13 @@
 import type { accountsMessages } from "./accounts";
 import type { embeddedWalletMessages } from "./embeddedWallet";
-import type { externalWalletsMessages, ExternalWalletsPageMessages } from "./externalWallets";
+import type { externalWalletsMessages } from "./externalWallets";
 import type { fundingMessages } from "./funding";
-import type { loginMessages, LoginPageMessages } from "./login";
-import type { securityMessages, SecurityPageMessages } from "./security";
-import type { sessionMessages, SessionPageMessages } from "./session";
-import type { signingMessages, SigningPageMessages } from "./signing";
+import type { loginMessages } from "./login";
+import type { securityMessages } from "./security";
+import type { sessionMessages } from "./session";
+import type { signingMessages } from "./signing";
+
+export type { PageMessages } from "./page";
 
 type In<Area extends string, Table> = {
   [Verb in keyof Table & string as `${Area}.${Verb}`]: Table[Verb];
@@ -20,10 +22,3 @@ export type HostMessages = In<"session", typeof sessionMessages> &
   In<"signing", typeof signingMessages> &
   In<"externalWallets", typeof externalWalletsMessages> &
   In<"funding", typeof fundingMessages>;
-
-/** What the modal frame asks of the SDK. Any script in the page can read these and forge answers. */
-export type PageMessages = SessionPageMessages &
-  LoginPageMessages &
-  SecurityPageMessages &
-  SigningPageMessages &
-  ExternalWalletsPageMessages;

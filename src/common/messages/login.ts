@@ -23,9 +23,3 @@ export const loginMessages = {
   loginWithCode: message<LoginResult>()(codeInput),
   loginWithOAuth: message()(providerInput),
 };
-
-export interface LoginPageMessages {
-  getAddress(): string;
-  navigate(url: string): void;
-  getCustomToken(): string | null;
-}

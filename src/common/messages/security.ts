@@ -1,9 +1,7 @@
 import * as z from "zod/mini";
-import type { Failure } from "../errors";
-import type { MfaMethod } from "../loginMethods";
-import { MFA_PROOFS } from "../mfa";
 import type { User } from "../user";
 import { message } from "./message";
+import type { PageAnswer } from "./page";
 
 export const securityMessages = {
   manageMfa: message<User>()(z.void()),
@@ -12,12 +10,4 @@ export const securityMessages = {
   sendMfaSms: message()(z.void()),
 };
 
-export const mfaCodeSchema = z.object({ method: z.enum(MFA_PROOFS), code: z.string() });
-
-export type MfaAnswer = z.output<typeof mfaCodeSchema>;
-
-export interface SecurityPageMessages {
-  hasMfaCallback(): boolean;
-  /** Null cancels. */
-  mfaRequired(request: { methods: MfaMethod[]; error?: Failure }): MfaAnswer | null;
-}
+export type MfaAnswer = NonNullable<PageAnswer<"mfaRequired">>;

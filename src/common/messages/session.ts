@@ -1,5 +1,4 @@
 import * as z from "zod/mini";
-import type { User } from "../user";
 import { message } from "./message";
 
 export const sessionMessages = {
@@ -22,10 +21,4 @@ export interface Presentation {
   parentId?: string;
   /** The content's height, when rendered in a parent. */
   height?: number;
-}
-
-export interface SessionPageMessages {
-  /** Null while logged out, and until required terms are accepted. */
-  userChanged(user: User | null): void;
-  present(presentation: Presentation): void;
 }

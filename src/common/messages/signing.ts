@@ -25,8 +25,3 @@ export const signingMessages = {
     z.object({ chainId: chainIdSchema, method: z.string(), params: z.optional(z.unknown()) })
   ),
 };
-
-export interface SigningPageMessages {
-  /** The embedded wallet has moved to the chain with this id, in hex. */
-  chainChanged(chainId: string): void;
-}

@@ -19,7 +19,7 @@ interface Handoff {
 
 /** The link that opens the host's page in the wallet's browser, where a handoff is taken up. */
 export async function browseLink(row: WalletRow, handoff?: Handoff) {
-  const reported = String(await askPage("getPageUrl").catch(() => ""));
+  const reported = await askPage("getAddress").catch(() => "");
   const page = new URL(reported.startsWith(`${hostOrigin}/`) ? reported : hostOrigin);
   if (handoff) {
     page.searchParams.set(HANDOFF_PARAMETERS.connector, row.connectorType);

@@ -1,27 +1,13 @@
-import * as z from "zod/mini";
 import { RPC_ERRORS } from "~/common/eip1193";
 import { PorchlightError, toFailure } from "~/common/errors";
 import type { ActiveAccount } from "~/common/externalWallets";
 import { sleep, untilAborted, withTimeout } from "~/common/timing";
-import { validate } from "~/common/validate";
 import { askPage } from "~/engine/page";
 import type { WalletRow } from "./walletRows";
 
 const REQUEST_TIMEOUT_MS = 120_000;
 const POLL_DELAY_MS = 150;
 const POLL_ATTEMPTS = 270;
-
-const pairingUri = z.optional(z.string().check(z.regex(/^wc:[\da-f]{64}@2\?[\w%=&.,-]{1,512}$/)));
-
-const account = z.nullable(
-  z.object({
-    address: z.string().check(z.regex(/^0x[\da-fA-F]{40}$/)),
-    chainId: z.int().check(z.gte(0)),
-  })
-);
-
-const checked = <Schema extends z.ZodMiniType>(schema: Schema, answer: unknown) =>
-  validate(schema, answer, { code: RPC_ERRORS.internal, name: "The wallet's answer" });
 
 const timedOut = () => new PorchlightError("wallet_timeout", "Wallet request timed out");
 
@@ -48,7 +34,7 @@ export async function pollWallet<T>(
 
 export type PageWallet = ReturnType<typeof pageWallet>;
 
-/** A wallet in the host page. Every answer is bounded in time and checked for its shape. */
+/** A wallet in the host page. Every answer is bounded in time. */
 export function pageWallet(row: WalletRow, signal: AbortSignal) {
   const { icon, installed, entry, ...choice } = row;
   const walletId = choice.id;
@@ -63,11 +49,10 @@ export function pageWallet(row: WalletRow, signal: AbortSignal) {
     signal,
     async open() {
       await ask(() => askPage("loadConnectors"));
-      return checked(pairingUri, await ask(() => askPage("openWallet", choice)));
+      return ask(() => askPage("openWallet", choice));
     },
-    authorize: async () => String(await ask(() => askPage("authorizeWallet", walletId))),
-    read: async () =>
-      checked(account, await ask(() => askPage("readWallet", walletId))) as ActiveAccount | null,
+    authorize: () => ask(() => askPage("authorizeWallet", walletId)),
+    read: () => ask(() => askPage("readWallet", walletId)) as Promise<ActiveAccount | null>,
     request: (method: string, params: unknown[]) =>
       ask(() => askPage("askWallet", { walletId, method, params })),
   };

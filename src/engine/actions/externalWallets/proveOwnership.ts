@@ -43,7 +43,7 @@ async function sign(
     expirationTime: new Date(challenge.expirationTime),
   });
   const params = [stringToHex(message), account.address];
-  const signature = String(await attempt.wallet.request("personal_sign", params));
+  const signature = await attempt.wallet.request("personal_sign", params);
   const { row, pairs, brand } = attempt;
   const walletClientType = pairs ? brand().id : row.walletClientType;
   return { message, signature, walletClientType, connectorType: row.connectorType };

@@ -1,8 +1,6 @@
 import { PorchlightError } from "~/common/errors";
 import type { MfaMethod } from "~/common/loginMethods";
-import { mfaCodeSchema } from "~/common/messages/security";
 import { untilAborted } from "~/common/timing";
-import { validate } from "~/common/validate";
 import type { Flow } from "~/engine/flow";
 import { askPage } from "~/engine/page";
 import { textCode, verificationCanceled, type CodeSource } from "./codeSource";
@@ -15,7 +13,7 @@ export function codesFromPage({ signal }: Flow, methods: MfaMethod[]): CodeSourc
     async next(error) {
       const answer = await untilAborted(askPage("mfaRequired", { methods, error }), signal);
       if (!answer) throw verificationCanceled();
-      return validate(mfaCodeSchema, answer, { name: "onMfaRequired()" });
+      return answer;
     },
   };
 }
