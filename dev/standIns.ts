@@ -16,8 +16,6 @@ interface Options {
   inboxPort?: number;
 }
 
-export type StandIns = Awaited<ReturnType<typeof startStandIns>>;
-
 /** Every stand-in, each after the ones it needs. */
 export async function startStandIns(context: StandInContext, { keep, inboxPort }: Options) {
   const inbox = await keep(startInbox({ log: context.log, port: inboxPort }));

@@ -74,5 +74,5 @@ export async function startOAuth({ publicUrl }: Pick<StandInContext, "publicUrl"
     app: { oauth },
     stop,
   } satisfies StandIn;
-  return { ...standIn, url, forgeries };
+  return { ...standIn, forgeries };
 }

@@ -2,7 +2,7 @@ import { readdirSync, watch } from "node:fs";
 import { createRequire } from "node:module";
 import path from "node:path";
 import webpack, { type Configuration } from "webpack";
-import { samplesConfig } from "../sampleHost/webpackConfig";
+import { samplesConfig } from "../bundle";
 import { ROOT, SAMPLES_FOLDER } from "./folders";
 
 const productConfigs = createRequire(__filename)("../../webpack.config.js");

@@ -1,5 +1,5 @@
-import { mkdir, mkdtemp, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
+import { randomBytes } from "node:crypto";
+import { mkdir } from "node:fs/promises";
 import path from "node:path";
 import type { AppDefinitionInput } from "~/common/config/appDefinition";
 import { createApp } from "~/server/apps/records";
@@ -8,9 +8,10 @@ import { createServer } from "~/server/createServer";
 import type { LogStream } from "~/server/http/logging";
 import { readSettings } from "~/server/settings";
 import type { Env } from "~/server/settings/read";
-import type { StandIn } from "../standIn";
+import { allOf, type StandIn } from "../standIn";
+import { keptSecret } from "../standIn/keptSecret";
 import { startStandIns } from "../standIns";
-import { masterKeyIn } from "./masterKey";
+import { temporaryFolder } from "../temporaryFolder";
 import { reservePort } from "./reservePort";
 
 export interface StackOptions {
@@ -30,11 +31,16 @@ export type Stack = Awaited<ReturnType<typeof startStack>>;
 
 type OnStop = (step: () => Promise<unknown>) => void;
 
+async function openDataDir({ dataDir }: StackOptions, onStop: OnStop) {
+  if (dataDir) return mkdir(dataDir, { recursive: true }).then(() => dataDir);
+  const { folder, remove } = await temporaryFolder();
+  onStop(remove);
+  return folder;
+}
+
 async function assemble(options: StackOptions, onStop: OnStop) {
   const { ports = {}, log = () => {} } = options;
-  const dataDir = options.dataDir ?? (await mkdtemp(path.join(tmpdir(), "porchlight-")));
-  if (options.dataDir) await mkdir(dataDir, { recursive: true });
-  else onStop(() => rm(dataDir, { recursive: true }));
+  const dataDir = await openDataDir(options, onStop);
 
   const { port, release } = await reservePort(ports.server);
   onStop(release);
@@ -53,16 +59,14 @@ async function assemble(options: StackOptions, onStop: OnStop) {
     { keep, inboxPort: ports.inbox }
   );
 
-  const env: Env = Object.assign(
-    {
-      PUBLIC_URL: url,
-      PORT: `${port}`,
-      MASTER_KEY: masterKeyIn(dataDir),
-      DATABASE_URL: path.join(dataDir, "porchlight.sqlite"),
-    },
-    ...running.map(({ settings }) => settings),
-    options.settings
-  );
+  const env: Env = {
+    PUBLIC_URL: url,
+    PORT: `${port}`,
+    MASTER_KEY: keptSecret(dataDir, "master-key", () => randomBytes(32).toString("base64")),
+    DATABASE_URL: path.join(dataDir, "porchlight.sqlite"),
+    ...allOf(running, "settings"),
+    ...options.settings,
+  };
   const logs: string[] = [];
   const settings = readSettings(env);
   const server = await createServer({
@@ -79,10 +83,7 @@ async function assemble(options: StackOptions, onStop: OnStop) {
   await release();
   await server.listen();
 
-  const appFields: Partial<AppDefinitionInput> = Object.assign(
-    {},
-    ...running.map(({ app }) => app)
-  );
+  const appFields = allOf(running, "app");
 
   return {
     url,

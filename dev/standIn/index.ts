@@ -24,3 +24,9 @@ export interface StandIn {
   serverRoutes?: FastifyPluginAsync;
   stop(): Promise<unknown>;
 }
+
+/** The settings, or the app's fields, that some stand-ins need between them. */
+export const allOf = <Part extends "settings" | "app">(
+  standIns: StandIn[],
+  part: Part
+): NonNullable<StandIn[Part]> => Object.assign({}, ...standIns.map((standIn) => standIn[part]));

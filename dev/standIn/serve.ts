@@ -3,7 +3,7 @@ import serveStatic from "@fastify/static";
 import fastify, { type FastifyInstance } from "fastify";
 import path from "node:path";
 
-const FONT_FOLDER = path.dirname(require.resolve("@fontsource/open-runde/package.json"));
+const FONT_FOLDER = path.dirname(require.resolve("@fontsource/open-runde"));
 
 /** Serves routes on 127.0.0.1, by default on a free port, along with what `sendPage` needs. */
 export async function serve(addRoutes: (server: FastifyInstance) => unknown, port = 0) {

@@ -10,7 +10,7 @@ import { addSigner } from "./signer";
 export async function startWallets({ dataDir }: StandInContext, chains: LocalChains) {
   const { url, stop } = await serve((server) => {
     addSigner(server, dataDir, chains);
-    addWalletPages(server, dataDir);
+    addWalletPages(server);
     const hangUp = attachRelay(server.server);
     server.addHook("preClose", async () => hangUp());
   });

@@ -1,6 +1,7 @@
 import type { FastifyInstance } from "fastify";
+import path from "node:path";
+import { bundle } from "../bundle";
 import { html, sendPage } from "../standIn/page";
-import { bundle } from "./bundle";
 
 const WINDOWS = {
   extension: {
@@ -26,12 +27,13 @@ const WINDOWS = {
   coinbase: { title: "Coinbase Wallet", controls: undefined },
 };
 
-export function addWalletPages(server: FastifyInstance, dataDir: string) {
+export function addWalletPages(server: FastifyInstance) {
   for (const name of ["announce", ...Object.keys(WINDOWS)]) {
-    let script: Promise<Buffer> | undefined;
+    let script: Promise<string> | undefined;
     server.get(`/${name}.js`, (_request, reply) => {
       reply.type("text/javascript; charset=utf-8").header("access-control-allow-origin", "*");
-      return (script ??= bundle(name, dataDir));
+      // Built on first use, since most runs open no test wallet.
+      return (script ??= bundle(path.join(__dirname, "page", name)));
     });
   }
 

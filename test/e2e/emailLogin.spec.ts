@@ -1,5 +1,6 @@
+import { wrongCode } from "~test/helpers/testApp";
 import { expect, newEmail, test } from "./fixtures";
-import { codeBoxes, emailField, submitEmail, wrongCode } from "./fixtures/login";
+import { codeBoxes, emailField, submitEmail } from "./fixtures/login";
 
 test("signs up by email, and logs the same user in under another spelling", async ({
   visit,

@@ -1,7 +1,7 @@
-import { readFile, writeFile } from "node:fs/promises";
+import { writeFile } from "node:fs/promises";
+import { bundle } from "~dev/bundle";
 import { click, enterEmailAndCode, expect, modalOf, newEmail, test } from "./fixtures";
 import { codeBlocks } from "./fixtures/codeBlocks";
-import { buildSamples } from "./fixtures/sampleHost";
 
 const examples = (language, stack, app) =>
   codeBlocks("embedding.md", language, {
@@ -33,13 +33,8 @@ test("the React example hydrates, and logs in and out", async ({ stack, host, pa
     import LoginButton from "./LoginButton";
     hydrateRoot(document.querySelector("main"), <StrictMode><LoginButton /></StrictMode>);`
   );
-  await buildSamples(test.info().outputPath("built"), { entry, cache: false });
-  const script = host.addFile(
-    "react.js",
-    "text/javascript",
-    await readFile(test.info().outputPath("built/main.js"), "utf8")
-  );
-  const markup = `<main><button disabled>Log in</button></main><script src="${script}"></script>`;
+  const script = host.addFile("react.js", "text/javascript", await bundle(entry));
+  const markup = `<main><button disabled>Log in</button></main><script type="module" src="${script}"></script>`;
 
   await page.goto(host.addFile("react", "text/html", markup));
   await click(page, "Log in");

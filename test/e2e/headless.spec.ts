@@ -1,4 +1,5 @@
 import { newPhone, WEB2_METHODS } from "~test/helpers/loginClient";
+import { wrongCode } from "~test/helpers/testApp";
 import { expect, newEmail, test } from "./fixtures";
 import {
   allowAtProvider,
@@ -6,7 +7,6 @@ import {
   press,
   redirectResult,
   refusalOf,
-  wrongCode,
 } from "./fixtures/login";
 
 const app = { headless: true, loginMethods: WEB2_METHODS };

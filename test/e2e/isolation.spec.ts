@@ -1,13 +1,12 @@
 import type { Page } from "@playwright/test";
 import { expect, test } from "./fixtures";
-import type { BareHost } from "./fixtures/bareHost";
 import { addDirectConnection } from "./fixtures/directFrame";
 
 const app = { embeddedWallets: { createOnLogin: "users-without-wallets" } } as const;
 const PROMPT = "EMBEDDED_WALLET_SIGN_REQUEST_SCREEN";
 
-async function sendDirectly(page: Page, host: BareHost, src: string, names: string[]) {
-  await addDirectConnection(page, host);
+async function sendDirectly(page: Page, src: string, names: string[]) {
+  await addDirectConnection(page.mainFrame());
   return page.evaluate(
     ({ src, names }) =>
       window
@@ -84,7 +83,7 @@ test("the wallet frame does not answer the page, and the modal relays nothing to
   const frames = `${stack.url}/apps/${tab.app.id}`;
   const claim = `#origin=${host.url}`;
 
-  expect(await sendDirectly(page, host, `${frames}/embedded-wallets${claim}`, ["lock"])).toBe(
+  expect(await sendDirectly(page, `${frames}/embedded-wallets${claim}`, ["lock"])).toBe(
     "CONNECTION_TIMEOUT"
   );
 
@@ -95,7 +94,7 @@ test("the wallet frame does not answer the page, and the modal relays nothing to
     "session.constructor",
     "__proto__.x",
   ];
-  expect(await sendDirectly(page, host, `${frames}/modal${claim}`, names)).toMatchObject(
+  expect(await sendDirectly(page, `${frames}/modal${claim}`, names)).toMatchObject(
     names.map(() => ({ error: { message: "There is no message of that name." } }))
   );
 });
@@ -116,9 +115,7 @@ test("the modal checks the page's origin even where a proxy has dropped its CSP"
 
   for (const claimed of [host.url, allowed]) {
     const src = `${stack.url}/apps/${foreign.id}/modal#origin=${claimed}`;
-    expect(await sendDirectly(page, host, src, ["session.getAccessToken"])).toBe(
-      "CONNECTION_TIMEOUT"
-    );
+    expect(await sendDirectly(page, src, ["session.getAccessToken"])).toBe("CONNECTION_TIMEOUT");
   }
 });
 

@@ -1,8 +1,7 @@
 import { randomBytes } from "node:crypto";
-import { mkdtemp, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { Client } from "pg";
+import { temporaryFolder } from "~dev/temporaryFolder";
 
 export const postgresUrl = process.env.TEST_DATABASE_URL;
 
@@ -21,11 +20,8 @@ export async function createPostgresDatabase() {
 }
 
 export async function createSqliteDatabase() {
-  const folder = await mkdtemp(join(tmpdir(), "porchlight-"));
-  return {
-    url: join(folder, "porchlight.db"),
-    remove: () => rm(folder, { recursive: true, force: true }),
-  };
+  const { folder, remove } = await temporaryFolder();
+  return { url: join(folder, "porchlight.db"), remove };
 }
 
 /** An empty database of its own: on PostgreSQL if TEST_DATABASE_URL is set, and otherwise SQLite. */

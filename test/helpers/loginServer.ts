@@ -4,6 +4,7 @@ import { startCaptcha } from "~dev/captcha";
 import { startCustomAuth } from "~dev/customAuth";
 import { startOAuth } from "~dev/oauth";
 import { startSmsGateway } from "~dev/sms";
+import { allOf } from "~dev/standIn";
 import { loginClient, WEB2_METHODS } from "./loginClient";
 import { startTestServer } from "./server";
 
@@ -11,19 +12,22 @@ import { startTestServer } from "./server";
 export async function startLoginServer(env: Env = {}) {
   // Started first, since two of the stand-ins must know its address.
   const server = await startTestServer({ env });
-  const sms = await startSmsGateway(server.inbox);
-  const customAuth = await startCustomAuth();
-  const oauth = await startOAuth({ publicUrl: server.url });
-  const captcha = await startCaptcha({ publicUrl: server.url });
-  await server.restart({ ...sms.settings, ...oauth.settings, ...captcha.settings });
+  const standIns = {
+    sms: await startSmsGateway(server.inbox),
+    customAuth: await startCustomAuth(),
+    oauth: await startOAuth({ publicUrl: server.url }),
+    captcha: await startCaptcha({ publicUrl: server.url }),
+  };
+  const running = Object.values(standIns);
+  await server.restart(allOf(running, "settings"));
 
   return {
     ...server,
-    ...{ sms, customAuth, oauth, captcha },
-    stop: () => Promise.all([server, sms, customAuth, oauth, captcha].map(({ stop }) => stop())),
+    ...standIns,
+    stop: () => Promise.all([server, ...running].map(({ stop }) => stop())),
 
     async createApp(fields?: Partial<AppDefinitionInput>) {
-      const credentials = { ...oauth.app, ...customAuth.app };
+      const credentials = allOf(running, "app");
       const app = await server.createApp({ loginMethods: WEB2_METHODS, ...credentials, ...fields });
       return { ...app, ...loginClient(server, app.id) };
     },

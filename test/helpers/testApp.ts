@@ -10,9 +10,11 @@ export const HOST_ORIGIN = "https://host.example";
 
 export const newEmail = () => `${randomUUID()}@example.org`;
 
+export const wrongCode = (code: string) => (code === "000000" ? "111111" : "000000");
+
 export const wrongGuess = ({ challenge, code }: { challenge: string; code: string }) => ({
   challenge,
-  code: code === "000000" ? "111111" : "000000",
+  code: wrongCode(code),
 });
 
 interface CallOptions {

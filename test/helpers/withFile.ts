@@ -1,14 +1,14 @@
-import { mkdtemp, rm, writeFile } from "node:fs/promises";
-import { tmpdir } from "node:os";
+import { writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import type { Reporter } from "~/server/transfer/importFile";
+import { temporaryFolder } from "~dev/temporaryFolder";
 
 /** Runs an import on a temporary file, and adds the bad rows that it reports to its result. */
 export async function withFile<Result>(
   content: string | Buffer,
   work: (path: string, reporter: Reporter) => Promise<Result>
 ) {
-  const folder = await mkdtemp(join(tmpdir(), "porchlight-"));
+  const { folder, remove } = await temporaryFolder();
   const path = join(folder, "rows");
   const problems: string[] = [];
   try {
@@ -19,6 +19,6 @@ export async function withFile<Result>(
     });
     return { ...result, problems };
   } finally {
-    await rm(folder, { recursive: true });
+    await remove();
   }
 }

@@ -35,3 +35,20 @@ export const pageConfig = {
   embeddedWallets: { priceDisplay: { primary: "native-token" } },
   chains: [1],
 };
+
+export const detectedWallets = [
+  { providerKey: "a", rdns: "io.metamask", name: "A", icon: "data:image/png;base64," },
+];
+
+/** What an honest page at `url` answers to the frame's questions. None of it passes as a proof. */
+export const pageAnswers = (url: string) => ({
+  getAddress: url,
+  getCustomToken: "e30.e30.e30",
+  hasMfaCallback: true,
+  mfaRequired: { method: "backup_code", code: "wrong" },
+  detectWallets: detectedWallets,
+  openWallet: `wc:${"12".repeat(32)}@2?relay-protocol=irn`,
+  authorizeWallet: "Rainbow",
+  readWallet: { address, chainId: 1 },
+  askWallet: `0x${"12".repeat(65)}`,
+});

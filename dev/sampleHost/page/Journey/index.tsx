@@ -1,9 +1,9 @@
+import { Fragment } from "react";
 import { usePorchlight } from "../porchlight";
 import LogInStep from "./LogInStep";
 import MoneySteps, { type ChainChoice } from "./MoneySteps";
 import SignStep from "./SignStep";
 import WalletStep from "./WalletStep";
-import { Fragment } from "react";
 
 export default function Journey(chainChoice: ChainChoice) {
   const { user } = usePorchlight();
