@@ -45,6 +45,9 @@ export type RelayedMethod = (typeof RELAYED_METHODS)[number];
 
 export const MAX_CALLS_PER_BATCH = 32;
 
+/** A preview sends the largest transaction twice in one batch, as hex. */
+export const MAX_BYTES_PER_BATCH = 1024 * 1024;
+
 const MAX_PARAMS_LENGTH = 400_000;
 
 function isSmallJson(params: unknown) {

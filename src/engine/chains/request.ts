@@ -1,29 +1,41 @@
 import { getGasStationFees, relayRpc } from "~/common/api/chains";
 import type { Chain } from "~/common/chains/chain";
-import { MAX_CALLS_PER_BATCH, type RelayedMethod, type RpcReply } from "~/common/chains/rpc";
+import {
+  MAX_BYTES_PER_BATCH,
+  MAX_CALLS_PER_BATCH,
+  type RelayedMethod,
+  type RpcReply,
+} from "~/common/chains/rpc";
 import { fromFailure } from "~/common/errors";
 import { api } from "../api";
 import type { ChainNode, ResultOf } from "./node";
 
 interface Batch {
   calls: { method: RelayedMethod; params: unknown[] }[];
+  bytes: number;
   answer: Promise<{ replies: RpcReply[] }>;
 }
 
 const openBatches = new Map<number, Batch>();
 
+const jsonBytes = (value: unknown) => new TextEncoder().encode(JSON.stringify(value)).length;
+
+const hasRoom = (batch: Batch, bytes: number) =>
+  batch.calls.length < MAX_CALLS_PER_BATCH && batch.bytes + bytes <= MAX_BYTES_PER_BATCH;
+
 // Calls made together travel together: a browser opens only six connections to a server.
-function openBatch(chainId: number): Batch {
+function batchWithRoom(chainId: number, bytes: number): Batch {
   const open = openBatches.get(chainId);
-  if (open && open.calls.length < MAX_CALLS_PER_BATCH) return open;
+  if (open && hasRoom(open, bytes)) return open;
 
   const calls: Batch["calls"] = [];
   const answer = Promise.resolve().then(() => {
     openBatches.delete(chainId);
     return api(relayRpc, { chainId, calls });
   });
-  openBatches.set(chainId, { calls, answer });
-  return { calls, answer };
+  const batch = { calls, bytes: jsonBytes({ chainId, calls }), answer };
+  openBatches.set(chainId, batch);
+  return batch;
 }
 
 /** Calls a chain's node through our server. A node's error keeps its number and revert data. */
@@ -32,9 +44,11 @@ export async function chainRequest<Method extends RelayedMethod>(
   method: Method,
   params: unknown[] = []
 ): Promise<ResultOf<Method>> {
-  const { calls, answer } = openBatch(chainId);
-  const position = calls.push({ method, params }) - 1;
-  const reply = (await answer).replies[position] as RpcReply;
+  const bytes = jsonBytes({ method, params }) + ",".length;
+  const batch = batchWithRoom(chainId, bytes);
+  batch.bytes += bytes;
+  const position = batch.calls.push({ method, params }) - 1;
+  const reply = (await batch.answer).replies[position] as RpcReply;
   if ("error" in reply) throw fromFailure(reply.error);
   return reply.result as ResultOf<Method>;
 }

@@ -102,6 +102,16 @@ test("requests are read as other wallets read them", async ({ visit, stack }) =>
   await expect.poll(() => client.getBalance({ address: to })).toBe(3n);
 });
 
+test("large reads that are made together are each answered", async ({ visit }) => {
+  const { v, address } = await withWallet(visit);
+  const answers = await v.page.evaluate(async (to) => {
+    const provider = await window.porchlight.getProvider();
+    const params = [{ to, data: `0x${"00".repeat(190_000)}` }, "latest"];
+    return Promise.all([1, 2, 3].map(() => provider.request({ method: "eth_call", params })));
+  }, address);
+  expect(answers).toEqual(["0x", "0x", "0x"]);
+});
+
 test("eth_signTransaction takes the same review, and sends nothing", async ({ visit, stack }) => {
   const { v, address } = await withWallet(visit);
   const { client, fund } = stack.standIns.chains.chain(1);
