@@ -62,5 +62,5 @@ export const BUILT_IN_CHAINS: Chain[] = [
   chain(59141, "Linea Sepolia", "sepolia.lineascan.build", { testnet }),
   chain(146, "Sonic", "sonicscan.org", { coin: "S" }),
   chain(80094, "Berachain", "berascan.com", { coin: "BERA" }),
-  chain(143, "Monad", "monadscan.com", { coin: "MON" }),
+  chain(143, "Monad", "monadscan.com", { feeFamily: "monad", coin: "MON" }),
 ];

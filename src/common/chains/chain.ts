@@ -17,7 +17,7 @@ export const chainSchema = z.object({
     z.object({ default: z.object({ name: z.optional(text(64)), url: webUrl }) })
   ),
   testnet: z.optional(z.boolean()),
-  feeFamily: z.optional(z.enum(["ethereum", "op-stack", "arbitrum", "bsc", "polygon"])),
+  feeFamily: z.optional(z.enum(["ethereum", "op-stack", "arbitrum", "bsc", "polygon", "monad"])),
 });
 
 export type Chain = z.output<typeof chainSchema>;

@@ -98,3 +98,12 @@ test("a call's gas margin stops at the cap on one transaction", async () => {
     (await prepareOn(1, { data: "0x01" }, { eth_estimateGas: () => ({ result }) })).transaction.gas;
   expect([await gasFor("0x186a0"), await gasFor("0xff0000")]).toEqual([120_000n, 16_777_216n]);
 });
+
+test("on Monad the whole gas limit is the fee, so a bloated one is overpriced", async () => {
+  const call = await prepareOn(143, {}, { eth_estimateGas: () => ({ result: "0x186a0" }) });
+  expect([call.transaction.gas, call.fee.likely]).toEqual([110_000n, 110_000n * 1008n]);
+
+  const feeOn = async (id) => (await prepareOn(id, { gas: 1_000_000n })).fee;
+  expect(await feeOn(143)).toMatchObject({ likely: 1_000_000n * 1008n, isOverpriced: true });
+  expect(await feeOn(1)).toMatchObject({ likely: 21_000n * 1008n, isOverpriced: false });
+});

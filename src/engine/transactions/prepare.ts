@@ -35,11 +35,14 @@ export async function prepare(node: ChainNode, request: WalletRequest): Promise<
   const chainId = node.chain.id;
   const fields = { chainId, to, value, data, nonce, accessList, gas, ...price.fields };
   const transaction = fields as TransactionSerializable & { gas: bigint };
-  const surcharge = (await feeStrategyOf(node.chain).surcharge?.(node, transaction)) ?? 0n;
+  const strategy = feeStrategyOf(node.chain);
+  const surcharge = (await strategy.surcharge?.(node, transaction)) ?? 0n;
+  const used = estimate && estimate < gas ? estimate : gas;
+  const gasFee = (strategy.chargesUnusedGas ? gas : used) * price.likely;
   const fee = {
-    likely: (estimate && estimate < gas ? estimate : gas) * price.likely + surcharge,
+    likely: gasFee + surcharge,
     most: gas * price.most + surcharge,
-    isOverpriced: price.likely > price.market * OVERPRICED_TIMES,
+    isOverpriced: gasFee > used * price.market * OVERPRICED_TIMES,
     isUnderpriced: price.most * UNDERPRICED_TIMES < price.market,
   };
   const shortfall = lacks(value + fee.most);

@@ -6,10 +6,11 @@ import { arbitrum } from "./arbitrum";
 import { bsc } from "./bsc";
 import { ethereum } from "./ethereum";
 import { readGasPrice } from "./market";
+import { monad } from "./monad";
 import { opStack } from "./opStack";
 import { polygon } from "./polygon";
 
-const STRATEGIES = { ethereum, "op-stack": opStack, arbitrum, bsc, polygon };
+const STRATEGIES = { ethereum, "op-stack": opStack, arbitrum, bsc, polygon, monad };
 
 export const feeStrategyOf = ({ feeFamily = "ethereum" }: Chain) => STRATEGIES[feeFamily];
 

@@ -11,6 +11,8 @@ export interface FeeQuote {
 /** How one family of chains prices a transaction. */
 export interface FeeStrategy {
   defaultType: 0 | 2;
+  /** The whole gas limit is paid for, however little of it is used. */
+  chargesUnusedGas?: boolean;
   quote(node: ChainNode): Promise<FeeQuote>;
   /** What the chain charges on top of gas, in wei. */
   surcharge?(
