@@ -4,6 +4,7 @@ import { toFailure, type Failure } from "~/common/errors";
 import { sleep } from "~/common/timing";
 import { api } from "../api";
 import type { ChainNode } from "../chains/node";
+import { hasArrived, type Sent } from "./sent";
 
 // Nodes have no numbers for these. An error that is on neither list leaves the question open.
 const HAS_IT = /already ?(known|imported|exists)|\bknown transaction/i;
@@ -12,22 +13,18 @@ const REFUSES_IT = /nonce|underpriced|insufficient|\bgas\b|\bfee|\btip\b|oversiz
 const SEARCH_MS = 3000;
 const SEARCH_PAUSE_MS = 1000;
 
-export interface Parcel {
-  hash: Hex;
+export interface Parcel extends Sent {
   signed: Hex;
   /** How many requests have carried it so far. */
   departures: number;
 }
 
-export type Delivery = { status: "accepted" } | { status: "refused" | "unknown"; reason: string };
-
-export const nodeHas = async (node: ChainNode, hash: Hex) =>
-  (await node.request("eth_getTransactionByHash", [hash])) !== null;
+type Delivery = { status: "accepted" } | { status: "refused" | "unknown"; reason: string };
 
 /** Gives a transaction whose answer was lost a few seconds to show on the node. */
-export async function turnsUp(node: ChainNode, hash: Hex, searchMs = SEARCH_MS) {
+export async function turnsUp(node: ChainNode, sent: Sent, searchMs = SEARCH_MS) {
   const deadline = Date.now() + searchMs;
-  while (!(await nodeHas(node, hash).catch(() => false))) {
+  while (!(await hasArrived(node, sent).catch(() => false))) {
     if (Date.now() >= deadline) return false;
     await sleep(SEARCH_PAUSE_MS);
   }
@@ -52,7 +49,7 @@ export async function broadcast(node: ChainNode, parcel: Parcel): Promise<Delive
   if (!failure || HAS_IT.test(failure.message)) return { status: "accepted" };
   // A gateway that tries several nodes reports the nonce as used when one of them has taken it.
   const searchMs = /nonce/i.test(failure.message) ? SEARCH_MS : 0;
-  if (await turnsUp(node, parcel.hash, searchMs)) return { status: "accepted" };
+  if (await turnsUp(node, parcel, searchMs)) return { status: "accepted" };
 
   // After a lost answer, "nonce too low" may well speak of this very transaction.
   const isCertain = parcel.departures === 0 || (parcel.departures === 1 && isRefusal(failure));

@@ -1,13 +1,17 @@
 import { keccak256, stringToHex } from "viem";
 import type { ChainNode } from "../chains/node";
-import { openJournal } from "./journal";
+import { awaited } from "./awaited";
+import { openJournal, type JournalEntry } from "./journal";
 import { isRecent } from "./nonce";
-import { unconfirmed, type Sent } from "./outcome";
+import type { Outcome } from "./outcome";
 import type { WalletRequest } from "./request";
+import { triesOf, unconfirmed, type Sent } from "./sent";
+
+const isUnsettled = ({ hash, inDoubt }: JournalEntry) => inDoubt || awaited.isAbandoned(hash);
 
 /**
  * The journal's entries for one payment: the same recipient, value and data. A request that
- * repeats a payment which was left unconfirmed is a retry of it.
+ * repeats a payment whose end the host never learned is a retry of it.
  */
 export function openHistory(node: ChainNode, request: WalletRequest) {
   const { from, to, value, data = "0x" } = request;
@@ -16,31 +20,39 @@ export function openHistory(node: ChainNode, request: WalletRequest) {
   const nonceByHost = request.nonce !== undefined;
 
   const entries = () => journal.entries().filter((entry) => entry.payment === payment);
-  const openEntries = () => entries().filter(({ inDoubt }) => inDoubt && !nonceByHost);
   // A request that was waiting its turn when another failed is not a retry of that one.
-  const retried = new Set(openEntries().map(({ hash }) => hash));
+  const unsettledAtFirst = nonceByHost ? [] : entries().filter(isUnsettled);
+  const isRetried = (entry: JournalEntry) =>
+    unsettledAtFirst.some(({ hash }) => hash === entry.hash) && isUnsettled(entry);
 
   /** They share a nonce, so at most one of them can be mined. */
   function earlierTries() {
-    const tries = openEntries().filter(({ hash }) => retried.has(hash));
+    const tries = entries().filter(isRetried);
     return tries.filter(({ nonce }) => nonce === tries[0]?.nonce);
   }
 
+  function note(sent: Sent, { inDoubt }: Pick<JournalEntry, "inDoubt">) {
+    for (const hash of triesOf(sent)) {
+      journal.put({ hash, nonce: sent.nonce, nonceByHost, payment, inDoubt });
+    }
+    awaited.remove(triesOf(sent));
+  }
+
   return {
-    isRetry: retried.size > 0,
+    isRetry: unsettledAtFirst.length > 0,
 
     /** Whether the same payment has lately gone out, apart from tries that this one retries. */
-    isRepeat: () => entries().some(({ hash, inDoubt }) => !(inDoubt && retried.has(hash))),
+    isRepeat: () => !entries().every(isRetried),
 
-    noteInDoubt({ hash, rivals, nonce }: Sent) {
-      for (const tried of [...rivals, hash]) {
-        journal.put({ hash: tried, nonce, nonceByHost, payment, inDoubt: true });
-      }
-    },
+    note,
 
-    noteAccepted({ hash, rivals, nonce }: Sent) {
-      journal.remove(rivals);
-      journal.put({ hash, nonce, nonceByHost, payment, inDoubt: false });
+    /** Leaves the payment open to a retry if the page goes first, or no receipt comes. */
+    async whileHostWaits(sent: Sent, pending: Promise<Outcome>) {
+      awaited.add(triesOf(sent));
+      const outcome = await pending;
+      if (outcome.status === "unconfirmed") note(sent, { inDoubt: true });
+      else awaited.remove(triesOf(sent));
+      return outcome;
     },
 
     /** The earlier try that the node has, if any. */
@@ -48,8 +60,9 @@ export function openHistory(node: ChainNode, request: WalletRequest) {
       for (const { hash, nonce } of earlierTries()) {
         const found = await node.request("eth_getTransactionByHash", [hash]);
         // Read again, since another tab's last write can arrive a moment after its lock.
-        const rivals = earlierTries().map((entry) => entry.hash);
-        if (found && rivals.includes(hash)) {
+        const tries = earlierTries().map((entry) => entry.hash);
+        if (found && tries.includes(hash)) {
+          const rivals = tries.filter((other) => other !== hash);
           return { hash, from, nonce, rivals, type: Number(found.type ?? 0), isEarlier: true };
         }
       }
@@ -62,11 +75,9 @@ export function openHistory(node: ChainNode, request: WalletRequest) {
       const rivals = tries.map(({ hash }) => hash);
       const last = tries.at(-1);
       if (!last) return { nonce: freeNonce, rivals };
+      if (last.nonce >= freeNonce) return { nonce: last.nonce, rivals };
+      if (isRecent(last)) throw unconfirmed(last.hash, "Its nonce is used, perhaps by itself.");
 
-      if (!journal.entries().some(({ nonce, inDoubt }) => nonce === last.nonce && !inDoubt)) {
-        if (last.nonce >= freeNonce) return { nonce: last.nonce, rivals };
-        if (isRecent(last)) throw unconfirmed(last.hash, "Its nonce is used, perhaps by itself.");
-      }
       // Another transaction has their nonce.
       journal.remove(rivals);
       return { nonce: freeNonce, rivals: [] };

@@ -1,10 +1,22 @@
 import type { Address, Hex } from "viem";
 import { storageKey, storedValue } from "~/common/storage";
 import { appId } from "../frame";
-import type { JournalEntry } from "./nonce";
 
 const KEEP_MS = 15 * 60_000;
 const MAX_ENTRIES = 500;
+
+/** A transaction that this browser has handed to a node. */
+export interface JournalEntry {
+  hash: Hex;
+  nonce: number;
+  at: number;
+  /** A nonce of the host's choosing may lie past a gap. */
+  nonceByHost: boolean;
+  /** The same for transactions with the same recipient, value and data. */
+  payment: Hex;
+  /** No node has said that it has it, or the host waited in vain for its receipt. */
+  inDoubt: boolean;
+}
 
 function createJournal(key: string) {
   const stored = storedValue<JournalEntry[]>(key);

@@ -1,20 +1,8 @@
 import type { Hex } from "viem";
+import type { JournalEntry } from "./journal";
 
 /** How long a node that took a transaction may go on denying it. */
 const LAG_MS = 60_000;
-
-/** A transaction that this browser has handed to a node. */
-export interface JournalEntry {
-  hash: Hex;
-  nonce: number;
-  at: number;
-  /** A nonce of the host's choosing may lie past a gap. */
-  nonceByHost: boolean;
-  /** The same for transactions with the same recipient, value and data. */
-  payment: Hex;
-  /** No node has said that it has it, or the host waited in vain for its receipt. */
-  inDoubt: boolean;
-}
 
 export const isRecent = ({ at }: JournalEntry) => Date.now() - at < LAG_MS;
 
@@ -30,11 +18,9 @@ export async function nextNonce(
   );
   const taken = new Set(uncounted.filter((_, index) => alive[index]).map(({ nonce }) => nonce));
 
-  // A node that is behind the one we asked before counts too few.
-  const first = Math.min(
-    ...uncounted.filter((sent) => !sent.nonceByHost).map(({ nonce }) => nonce)
-  );
-  let nonce = taken.has(first) ? first : nodeCount;
+  // A node that is behind the one we asked before counts too few. A gap that lasts is a real one.
+  const [first] = uncounted.filter((sent) => !sent.nonceByHost).sort((a, b) => a.nonce - b.nonce);
+  let nonce = first && isRecent(first) && taken.has(first.nonce) ? first.nonce : nodeCount;
   while (taken.has(nonce)) nonce++;
   return nonce;
 }

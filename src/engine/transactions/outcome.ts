@@ -1,10 +1,9 @@
-import type { Address, Hex } from "viem";
 import { hasCode, PorchlightError } from "~/common/errors";
 import type { MinedTransaction } from "~/common/signing/types";
 import { sleep } from "~/common/timing";
 import type { ChainNode } from "../chains/node";
-import { nodeHas } from "./broadcast";
 import { formatReceipt } from "./receipt";
+import { hasArrived, triesOf, unconfirmed, type Sent } from "./sent";
 
 const FIRST_PAUSE_MS = 250;
 const LONGEST_PAUSE_MS = 3000;
@@ -12,41 +11,21 @@ const PATIENCE_MS = 10 * 60_000;
 /** A node can count a nonce some seconds before it can find the transaction. */
 const POLLS_UNTIL_REPLACED = 7;
 
-export interface Sent {
-  hash: Hex;
-  from: Address;
-  nonce: number;
-  type: number;
-  /** Earlier tries at the same payment, with the same nonce. Any one of them may be mined instead. */
-  rivals: Hex[];
-  /** An earlier request sent it, and this one only found it. */
-  isEarlier?: boolean;
-}
-
 export type Outcome =
   | { status: "complete" | "reverted"; receipt: MinedTransaction }
   | { status: "replaced" }
   | { status: "unconfirmed" };
 
-export const unconfirmed = (transactionHash: Hex, reason: string) =>
-  new PorchlightError(
-    "transaction_unconfirmed",
-    `Transaction ${transactionHash} is not confirmed, and may still be mined. ${reason}`,
-    { data: { transactionHash } }
-  );
-
-async function look(node: ChainNode, { hash, rivals, from, nonce }: Sent) {
-  const hashes = [...new Set([hash, ...rivals])];
+async function look(node: ChainNode, sent: Sent) {
   const [receipts, head, count] = await Promise.all([
-    Promise.all(hashes.map((each) => node.request("eth_getTransactionReceipt", [each]))),
+    Promise.all(triesOf(sent).map((hash) => node.request("eth_getTransactionReceipt", [hash]))),
     node.request("eth_blockNumber"),
-    node.request("eth_getTransactionCount", [from, "latest"]),
+    node.request("eth_getTransactionCount", [sent.from, "latest"]),
   ]);
   const receipt = receipts.find((found) => found?.blockNumber);
   if (receipt) return formatReceipt(receipt, Number(head));
-  if (Number(count) <= nonce) return "waiting";
-  const known = await Promise.all(hashes.map((each) => nodeHas(node, each)));
-  return known.includes(true) ? "waiting" : "passed over";
+  if (Number(count) <= sent.nonce || (await hasArrived(node, sent))) return "waiting";
+  return "passed over";
 }
 
 /** Follows a sent transaction to its end, with or without the modal. Never rejects. */
@@ -70,4 +49,14 @@ export async function awaitOutcome(node: ChainNode, sent: Sent): Promise<Outcome
     await sleep(pause);
     pause = Math.min(pause * 2, LONGEST_PAUSE_MS);
   }
+}
+
+/** Throws unless the transaction was mined, if only to revert. */
+export function requireReceipt({ hash: transactionHash }: Sent, outcome: Outcome) {
+  if ("receipt" in outcome) return outcome.receipt;
+  if (outcome.status === "unconfirmed") {
+    throw unconfirmed(transactionHash, "No receipt came in time.");
+  }
+  const message = `Transaction ${transactionHash} was replaced by another with its nonce.`;
+  throw new PorchlightError("transaction_replaced", message, { data: { transactionHash } });
 }

@@ -4,12 +4,12 @@ import signWithVault from "../actions/embeddedWallet/signWithVault";
 import unlockWallet from "../actions/embeddedWallet/unlockWallet";
 import type { ChainNode } from "../chains/node";
 import type { Flow } from "../flow";
-import { broadcast, nodeHas, turnsUp, type Parcel } from "./broadcast";
+import { broadcast, turnsUp, type Parcel } from "./broadcast";
 import { openHistory } from "./history";
 import { openJournal } from "./journal";
 import { nextNonce } from "./nonce";
-import { unconfirmed, type Sent } from "./outcome";
 import type { WalletRequest } from "./request";
+import { nodeHas, unconfirmed, type Sent } from "./sent";
 
 export async function pickNonce(node: ChainNode, { from, nonce }: WalletRequest) {
   if (nonce !== undefined) return nonce;
@@ -23,12 +23,12 @@ export function createSubmission(node: ChainNode, request: WalletRequest) {
   const { from } = request;
   const journal = openJournal(node.chain.id, from);
   const history = openHistory(node, request);
-  let departed: (Sent & Parcel) | undefined;
+  let departed: Parcel | undefined;
   let accepted: Sent | undefined;
   let lastTry: Promise<Sent> | undefined;
 
   function settle(sent: Sent) {
-    history.noteAccepted(sent);
+    history.note(sent, { inDoubt: false });
     return (accepted = sent);
   }
 
@@ -39,7 +39,7 @@ export function createSubmission(node: ChainNode, request: WalletRequest) {
     return arrived && settle(arrived);
   }
 
-  async function deliver(parcel: Sent & Parcel) {
+  async function deliver(parcel: Parcel) {
     const delivery = await broadcast(node, parcel);
     if (delivery.status === "accepted") return settle(parcel);
     if (delivery.status === "unknown" || parcel.rivals.length > 0) {
@@ -65,7 +65,7 @@ export function createSubmission(node: ChainNode, request: WalletRequest) {
     const type = Number(rpcTransactionType[transaction.type ?? "eip1559"]);
     departed = { hash: keccak256(signed), from, nonce, type, rivals, signed, departures: 0 };
     // Before it leaves, since the page may not live to hear the answer.
-    history.noteInDoubt(departed);
+    history.note(departed, { inDoubt: true });
     return deliver(departed);
   }
 
@@ -93,7 +93,7 @@ export function createSubmission(node: ChainNode, request: WalletRequest) {
       if (departed) await lastTry?.catch(() => undefined);
       if (accepted) return accepted;
       if (!departed) throw error;
-      if (await turnsUp(node, departed.hash)) return settle(departed);
+      if (await turnsUp(node, departed)) return settle(departed);
       throw unconfirmed(departed.hash, "No node has said that it has it.");
     },
   };

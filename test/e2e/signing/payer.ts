@@ -20,3 +20,10 @@ export const test = base.extend({
 
 export const isSend = ({ method }) => method === "eth_sendRawTransaction";
 export const isLookup = ({ method }) => method === "eth_getTransactionByHash";
+
+/** Holds each signed transaction back until `step` is done. */
+export const beforeSends = (v, step) =>
+  v.page.route("**/chains/rpc", async (route) => {
+    if (route.request().postDataJSON().calls.some(isSend)) await step();
+    await route.continue();
+  });

@@ -1,35 +1,29 @@
 import { PorchlightError } from "~/common/errors";
 import type { TransactionReceipt } from "~/common/signing/types";
-import { unconfirmed } from "~/engine/transactions/outcome";
 import { startTransaction, waitsForConfirmation } from "./startTransaction";
 import type { TransactionInput } from "./transactionJob";
 
-export default async function sendTransaction(
-  input: TransactionInput
-): Promise<TransactionReceipt> {
-  const { sent, followUp } = await startTransaction(input);
-  const { hash: transactionHash, from, type } = sent;
-  if (!waitsForConfirmation()) {
-    return { transactionHash, from, to: input.transaction.to ?? null, type, confirmations: 0 };
-  }
+/** Resolves as soon as the hash is certain. Of rival tries, only a block can tell which counts. */
+export async function sendForHash(input: TransactionInput): Promise<TransactionReceipt> {
+  const { sent, awaitReceipt } = await startTransaction(input);
+  const mined = sent.rivals.length > 0 ? await awaitReceipt() : undefined;
+  return {
+    transactionHash: mined?.transactionHash ?? sent.hash,
+    type: mined?.type ?? sent.type,
+    from: sent.from,
+    to: input.transaction.to ?? null,
+    confirmations: 0,
+  };
+}
 
-  const outcome = await followUp();
-  switch (outcome.status) {
-    case "complete":
-      return outcome.receipt;
-    case "reverted":
-      throw new PorchlightError(
-        "transaction_reverted",
-        `Transaction ${outcome.receipt.transactionHash} reverted.`,
-        { data: outcome.receipt }
-      );
-    case "replaced":
-      throw new PorchlightError(
-        "transaction_replaced",
-        `Transaction ${transactionHash} was replaced by another with its nonce.`,
-        { data: { transactionHash } }
-      );
-    case "unconfirmed":
-      throw unconfirmed(transactionHash, "No receipt came in time.");
-  }
+async function sendForReceipt(input: TransactionInput): Promise<TransactionReceipt> {
+  const { awaitReceipt } = await startTransaction(input);
+  const receipt = await awaitReceipt();
+  if (receipt.status !== 0) return receipt;
+  const message = `Transaction ${receipt.transactionHash} reverted.`;
+  throw new PorchlightError("transaction_reverted", message, { data: receipt });
+}
+
+export default function sendTransaction(input: TransactionInput) {
+  return waitsForConfirmation() ? sendForReceipt(input) : sendForHash(input);
 }

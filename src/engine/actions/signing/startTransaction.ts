@@ -1,7 +1,7 @@
 import type { TransactionSerializable } from "viem";
 import { track } from "~/engine/analytics";
 import { getConfig } from "~/engine/stores/config";
-import { awaitOutcome, type Outcome } from "~/engine/transactions/outcome";
+import { awaitOutcome, requireReceipt, type Outcome } from "~/engine/transactions/outcome";
 import { prepare, requireSendable } from "~/engine/transactions/prepare";
 import { createSubmission } from "~/engine/transactions/submission";
 import { reviewTransaction } from "./reviewTransaction";
@@ -25,21 +25,19 @@ export async function startTransaction(input: TransactionInput) {
 
     const facts = { ...factsOf(job), isRepeat: submission.history.isRepeat() };
     const sent = earlier ?? (await reviewTransaction(flow, node, facts, submit));
-    const { hash, isEarlier } = sent;
-    if (waitsForConfirmation()) shownOutcome = awaitOutcome(node, sent);
+    const { hash, rivals, isEarlier } = sent;
+    if (waitsForConfirmation() || rivals.length > 0) shownOutcome = awaitOutcome(node, sent);
     const progress = { stage: "sent" as const, hash, isEarlier, outcome: shownOutcome };
     flow.show("EMBEDDED_WALLET_SEND_TRANSACTION_SCREEN", { ...facts, ...progress });
     flow.linger();
     return sent;
   }).catch(submission.recover);
 
-  /** For a host that waits to be told how it ended. */
-  async function followUp() {
-    const outcome = await (shownOutcome ?? awaitOutcome(node, sent));
-    if (outcome.status === "unconfirmed") submission.history.noteInDoubt(sent);
-    return outcome;
+  async function awaitReceipt() {
+    const outcome = shownOutcome ?? awaitOutcome(node, sent);
+    return requireReceipt(sent, await submission.history.whileHostWaits(sent, outcome));
   }
 
   track("embedded_wallet_transaction_sent");
-  return { sent, followUp };
+  return { sent, awaitReceipt };
 }

@@ -14,10 +14,10 @@ import { invalidField } from "~/common/signing/refusals";
 import { transactionRequestSchema } from "~/common/signing/transactionRequest";
 import { validate } from "~/common/validate";
 import { requireWallet } from "~/engine/vault/wallet";
+import { sendForHash } from "../sendTransaction";
 import signMessage, { signBytes } from "../signMessage";
 import signTransaction from "../signTransaction";
 import signTypedData from "../signTypedData";
-import { startTransaction } from "../startTransaction";
 import type { Methods } from "./method";
 
 function checkSigner(address: unknown, name: string) {
@@ -56,8 +56,8 @@ function readTransaction(given: unknown) {
 }
 
 async function send([transaction]: unknown[]) {
-  const { sent } = await startTransaction(readTransaction(transaction));
-  return sent.hash;
+  const { transactionHash } = await sendForHash(readTransaction(transaction));
+  return transactionHash;
 }
 
 export const signingMethods: Methods = {
