@@ -1,4 +1,6 @@
 import { spawn } from "node:child_process";
+import { readFileSync } from "node:fs";
+import path from "node:path";
 import { createInterface } from "node:readline";
 
 const SAVE_INTERVAL_SECONDS = 5;
@@ -8,7 +10,9 @@ function findAnvil() {
   const { platform, arch } = process;
   const name = `@foundry-rs/anvil-${platform}-${arch === "x64" ? "amd64" : arch}`;
   try {
-    return require.resolve(`${name}/bin/anvil${platform === "win32" ? ".exe" : ""}`);
+    const manifest = require.resolve(`${name}/package.json`);
+    const { bin } = JSON.parse(readFileSync(manifest, "utf8"));
+    return path.join(path.dirname(manifest), bin.anvil);
   } catch (cause) {
     throw new Error(`The local chains need the optional package ${name}. Run npm ci.`, { cause });
   }
