@@ -33,6 +33,7 @@ async function newBuyer(fiatOnRamp = { enabled: true }, on = server) {
   await insertAccount(await app.context(), user.id, { type: "wallet", address });
   return {
     app,
+    user,
     address,
     sign: (body, options) => app.post(SIGN, { address, ...body }, { token, ...options }),
     status: (checkout) => app.get(statusPath(checkout), { token }),
@@ -110,13 +111,20 @@ test("a purchase is hidden from other users and apps", async () => {
   expect(await (await newBuyer()).status(checkout)).toMatchObject(hidden);
 });
 
-test("a retry gets the same checkout, and a user gets 60 an hour", async () => {
-  const { sign } = await newBuyer();
+test("a retry gets the same checkout, and a session uses up only its own caps", async () => {
+  const { app, user, sign, status } = await newBuyer();
   const { body } = await sign({}, { key: "one" });
   expect((await sign({}, { key: "one" })).body).toEqual(body);
 
-  const answers = await Promise.all(Array.from({ length: 60 }, () => sign()));
-  expect(answers.filter(({ status }) => status === 429)).toHaveLength(1);
+  const answers = await Promise.all([
+    ...Array.from({ length: 60 }, () => sign()),
+    ...Array.from({ length: 121 }, () => status(body)),
+  ]);
+  expect(answers.filter(({ status }) => status === 429)).toHaveLength(2);
+
+  const otherDevice = await app.logIn(user.email.address);
+  expect((await sign({}, otherDevice)).status).toBe(200);
+  expect((await app.get(statusPath(body), otherDevice)).body.code).toBe("purchase_not_found");
 });
 
 test("an app cannot turn on a mode that has no keys", async () => {

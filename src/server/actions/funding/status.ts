@@ -6,7 +6,8 @@ import { defineCap, spendCaps } from "~/server/limits/caps";
 import { purchaseTicket } from "./purchaseTicket";
 import { requireOnRamp } from "./requireOnRamp";
 
-const perUser = defineCap("PURCHASE_POLLS_PER_USER", { limit: 120, seconds: 60 });
+const perSession = defineCap("PURCHASE_POLLS_PER_SESSION", { limit: 120, seconds: 60 });
+const perClient = defineCap("PURCHASE_POLLS_PER_CLIENT", { limit: 1200, seconds: 60 });
 
 const notFound = () =>
   new PorchlightError("purchase_not_found", "There is no such purchase yet.", { status: 404 });
@@ -16,7 +17,7 @@ export default async function status(ctx: SessionContext, input: InputOf<typeof 
   if (buyer?.userId !== ctx.user.id) throw notFound();
   const { onRamp } = requireOnRamp(ctx, buyer.sandbox);
 
-  await spendCaps(ctx, perUser(buyer.userId));
+  await spendCaps(ctx, perSession(ctx.session.id), perClient(ctx.client));
   const purchase = await onRamp.findPurchase({ ...input, sandbox: buyer.sandbox }).catch((err) => {
     ctx.log.warn({ err }, "the on-ramp did not report on a purchase");
     // Not a 5xx, which the client would retry on top of its polling.
