@@ -66,6 +66,8 @@ class Lease implements DatabaseConnection {
 function createDriver(path: string): Driver {
   const writer = new Writer(connect(path));
   const reader = connect(path);
+  // In kB. Each commit empties this cache, and a large one costs more to fill again than it saves.
+  reader.database.pragma("cache_size = -2000");
   return {
     init: async () => {},
     acquireConnection: async () => new Lease(reader, writer),

@@ -1,4 +1,5 @@
 import { sleep } from "~/common/timing";
+import { createCheckpointer, type Checkpointer } from "./checkpointer";
 import type { Connection } from "./connection";
 
 const LOCK_WAIT_MS = 10_000;
@@ -17,8 +18,10 @@ export class Writer {
   private queue: (() => void)[] = [];
   /** Those whose work is in the open SQLite transaction. */
   private group?: Waiter[];
+  private checkpointer: Checkpointer;
 
   constructor(readonly connection: Connection) {
+    this.checkpointer = createCheckpointer(connection);
     // SQLite's own wait for another process would stall the event loop, and so every reader.
     connection.database.pragma("busy_timeout = 0");
   }
@@ -64,6 +67,7 @@ export class Writer {
 
   async close() {
     await this.flush();
+    await this.checkpointer.stop();
     this.connection.database.close();
   }
 
@@ -98,6 +102,7 @@ export class Writer {
     try {
       this.run("commit");
       for (const member of group) member.resolve();
+      this.checkpointer.afterCommit();
     } catch (error) {
       for (const member of group) member.reject(error);
       if (this.connection.database.inTransaction) this.run("rollback");
