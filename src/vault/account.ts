@@ -34,5 +34,5 @@ export function wipeAccount({ entropy, privateKey }: Account) {
   privateKey.fill(0);
 }
 
-export const signDigest = ({ privateKey }: Account, digest: Uint8Array) =>
-  secp256k1.sign(digest, privateKey, { prehash: false, format: "recovered" });
+export const signDigest = ({ privateKey }: Account, digest: Uint8Array, extraEntropy = false) =>
+  secp256k1.sign(digest, privateKey, { prehash: false, format: "recovered", extraEntropy });

@@ -1,10 +1,9 @@
 import { createReceiver } from "~/common/messages/message";
 import { vaultMessages } from "~/common/messages/vault";
-import { sign } from "~/common/signing/sign";
-import { signDigest } from "./account";
 import connect from "./actions/connect";
 import create from "./actions/create";
 import recover from "./actions/recover";
+import rpc from "./actions/rpc";
 import sealExport from "./actions/sealExport";
 import setRecoveryPassword from "./actions/setRecoveryPassword";
 import { unlocked } from "./device";
@@ -16,8 +15,7 @@ connectToModal(
     create,
     connect,
     recover,
-    rpc: ({ address, request }) =>
-      sign(request, (digest) => signDigest(unlocked.get(address), digest)),
+    rpc,
     setRecoveryPassword,
     sealExport,
     lock: unlocked.lock,
