@@ -22,7 +22,7 @@ export const loadArea = (area: Area) => areas[area]();
 
 /** Hands a host message, named `<area>.<verb>`, to its action. */
 export const route: Receiver = async (name, input) => {
-  const [area = "", verb = ""] = String(name).split(".");
+  const [area = "", verb = ""] = typeof name === "string" ? name.split(".") : [];
   if (!Object.hasOwn(areas, area)) throw unknownMessage();
   // Wallet libraries expect a number from the provider.
   refuseOversized(input, name === "signing.request" ? RPC_ERRORS.invalidParams : undefined);
