@@ -15,7 +15,8 @@ const forAll = (arbitrary, check) =>
 
 test("messages are signed as ethers signs them", () =>
   forAll(hexOf(1, 1200), async (message) => {
-    expect(sign("personal_sign", message)).toBe(await wallet.signMessage(getBytes(message)));
+    const bytes = getBytes(message);
+    expect(sign("personal_sign", bytes)).toBe(await wallet.signMessage(bytes));
   }));
 
 test("typed data is signed as ethers signs it, with and without EIP712Domain", () =>

@@ -3,7 +3,8 @@ import { TYPED_DATA_LIMITS as LIMITS } from "../limits";
 import { invalidField } from "../refusals";
 import type { TypedData } from "../types";
 import { createBudget } from "./budget";
-import { DOMAIN_TYPE, outermostStruct, readStructs } from "./structs";
+import { outermostStruct, readStructs } from "./structs";
+import { DOMAIN_TYPE } from "./typeNames";
 import { createValueReader } from "./values";
 
 const DOMAIN_FIELDS = [

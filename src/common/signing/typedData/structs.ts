@@ -4,17 +4,14 @@ import { invalidField } from "../refusals";
 import type { TypedDataField } from "../types";
 import { ATOMS } from "./atoms";
 import type { Spend } from "./budget";
+import { baseOf, DOMAIN_TYPE } from "./typeNames";
 
 export type Structs = Map<string, TypedDataField[]>;
-
-export const DOMAIN_TYPE = "EIP712Domain";
 
 const STRUCT_NAME = /^(?!(u?int|bytes)\d*$)[a-z_$][\w$:]{0,127}$/i;
 // A type is hashed as "Name(type field,...)". With these marks, one field could pose as two.
 const FIELD_NAME = /^[^(),\p{Surrogate}]{1,128}$/u;
 const FIELD_TYPE = /^[\w$:]{1,128}(\[([1-9]\d{0,5})?\]){0,32}$/;
-
-const baseOf = (type: string) => type.split("[", 1)[0] as string;
 
 function readFields(input: unknown, path: string, spend: Spend): TypedDataField[] {
   if (!Array.isArray(input)) throw invalidField(path, "must be a list of fields");

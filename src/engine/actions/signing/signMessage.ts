@@ -11,14 +11,13 @@ const decoder = new TextDecoder();
 export function signBytes(bytes: Uint8Array, ui?: SignUiOptions) {
   checkMessageSize(bytes.length);
   checkSignInDomain(decoder.decode(bytes), hostOrigin);
-  const hex = bytesToHex(bytes);
 
   function describe(): SignContent {
     const text = readableText(bytes);
-    return text === undefined ? { kind: "bytes", hex } : { kind: "text", text };
+    return text === undefined ? { kind: "bytes", hex: bytesToHex(bytes) } : { kind: "text", text };
   }
 
-  return askToSign({ method: "personal_sign", params: hex }, describe, ui);
+  return askToSign({ method: "personal_sign", params: bytes }, describe, ui);
 }
 
 export default function signMessage({ message, ui }: { message: string; ui?: SignUiOptions }) {
