@@ -7,14 +7,18 @@ export function storedValue<T>(
   area: "localStorage" | "sessionStorage" = "localStorage"
 ) {
   let unsaved: { value: T | null } | undefined;
+  let last = { json: "null", value: null as T | null };
 
   return {
     key,
 
-    read(): T | null {
+    /** Gives the same object for as long as the stored text is the same, so never change it. */
+    read(): Readonly<T> | null {
       if (unsaved) return unsaved.value;
       try {
-        return JSON.parse(window[area].getItem(key) ?? "null");
+        const json = window[area].getItem(key) ?? "null";
+        if (json !== last.json) last = { json, value: JSON.parse(json) };
+        return last.value;
       } catch {
         return null;
       }

@@ -30,7 +30,7 @@ async function send(events: Counts = {}) {
 /** Counts an event. It costs no request of its own and never fails. */
 export function track(event: BrowserEvent) {
   if (!batch) {
-    batch = unsent.read() ?? {};
+    batch = { ...unsent.read() };
     unsent.write(null);
     timer = setTimeout(() => send(takeBatch()).catch(() => undefined), BATCH_MS);
   }

@@ -11,8 +11,9 @@ function createMessenger(iframe: Element, side: Side): Messenger {
   const otherSide = side === "outer" ? "inner" : "outer";
 
   function deliver(event: Event) {
-    // A copy, since any object of the sender's would keep its memory alive after it is removed.
-    const message = structuredClone((event as CustomEvent).detail);
+    const { detail } = event as CustomEvent;
+    // Any object of the inner frame's would keep its memory alive after it is removed.
+    const message = side === "outer" ? structuredClone(detail) : detail;
     for (const handler of handlers) handler(message);
   }
 

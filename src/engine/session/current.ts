@@ -9,18 +9,16 @@ const EARLY_EXPIRY_SECONDS = 30;
 
 const stored = storedValue<Session>(storageKey(appId, "session"));
 
-function save(session: Session | null) {
-  stored.write(session);
-  sessionStore.setState({ session });
-}
-
 /** Storage is the truth that all tabs share, and its event may come late or, if frozen, never. */
 export function readSession(): Session | null {
   const session = stored.read();
-  if (JSON.stringify(session) !== JSON.stringify(sessionStore.getState().session)) {
-    sessionStore.setState({ session });
-  }
+  if (session !== sessionStore.getState().session) sessionStore.setState({ session });
   return session;
+}
+
+function save(session: Session | null) {
+  stored.write(session);
+  readSession();
 }
 
 export function adoptSession(answer: AuthAnswer, receivedAt = Date.now()) {
