@@ -4,30 +4,25 @@ import { openPort } from "./port";
 
 type Side = "outer" | "inner";
 
-// Events on the iframe element, which no other origin can touch. They also spare each signature
-// the two tasks that postMessage would queue.
-function createMessenger(iframe: Element, side: Side): Messenger {
-  const handlers = new Set<MessageHandler>();
-  const otherSide = side === "outer" ? "inner" : "outer";
+type MeetingPoint = Element & { handlers?: Record<Side, Set<MessageHandler>> };
 
-  function deliver(event: Event) {
-    const { detail } = event as CustomEvent;
-    // Any object of the inner frame's would keep its memory alive after it is removed.
-    const message = side === "outer" ? structuredClone(detail) : detail;
-    for (const handler of handlers) handler(message);
-  }
+// The two sides meet on the iframe element, which no other origin can touch. That also spares each
+// signature the two tasks and the two copies of postMessage.
+function createMessenger(iframe: MeetingPoint, side: Side): Messenger {
+  const handlers = (iframe.handlers ??= { outer: new Set(), inner: new Set() });
+  const ours = handlers[side];
+  const theirs = handlers[side === "outer" ? "inner" : "outer"];
 
   return {
-    initialize: () => iframe.addEventListener(side, deliver),
-    destroy: () => iframe.removeEventListener(side, deliver),
-    addMessageHandler: (handler) => handlers.add(handler),
-    removeMessageHandler: (handler) => handlers.delete(handler),
-    sendMessage: (detail) =>
-      queueMicrotask(() => iframe.dispatchEvent(new CustomEvent(otherSide, { detail }))),
+    initialize() {},
+    destroy: () => ours.clear(),
+    addMessageHandler: (handler) => ours.add(handler),
+    removeMessageHandler: (handler) => ours.delete(handler),
+    sendMessage: (message) => queueMicrotask(() => theirs.forEach((handle) => handle(message))),
   };
 }
 
-/** Connects the modal frame with a frame of ours inside it. */
+/** Connects the modal frame with a frame of ours inside it. Nothing that is sent is copied. */
 export function connectSameOrigin(iframe: Element, side: Side, receive: Receiver) {
   return openPort(createMessenger(iframe, side), receive);
 }

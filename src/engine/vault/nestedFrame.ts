@@ -2,7 +2,7 @@ import { PorchlightError } from "~/common/errors";
 import type { Receiver } from "~/common/messages/message";
 import { nextLoad, unlessSilent } from "~/common/messages/port";
 import { connectSameOrigin } from "~/common/messages/sameOrigin";
-import { fromResult } from "~/common/result";
+import { fromResult, type Result } from "~/common/result";
 import { untilAborted, withTimeout } from "~/common/timing";
 import { appId } from "../frame";
 import { analyticsId } from "../request";
@@ -14,6 +14,12 @@ export const frameTimedOut = () =>
 
 const frameLost = () =>
   new PorchlightError("frame_unavailable", "The wallet's frame is not available.");
+
+/** An object of the frame's own would keep all its memory alive after it is removed. */
+function takeAnswer(result: Result<unknown>) {
+  const answer = fromResult(result);
+  return typeof answer === "object" ? structuredClone(answer) : answer;
+}
 
 export function nestedFrameUrl(path: string, query: Record<string, string | undefined> = {}) {
   const search = new URLSearchParams({ caid: analyticsId });
@@ -43,7 +49,7 @@ export async function connectToNestedFrame(
   const frame = await handshake;
 
   return (name: string, input: unknown) =>
-    frame.receive(name, input).then(fromResult, (error: unknown) => {
+    frame.receive(name, input).then(takeAnswer, (error: unknown) => {
       throw signal.reason ?? error;
     });
 }

@@ -1,6 +1,5 @@
-import { numberToBytesBE } from "@noble/curves/utils.js";
 import { keccak_256 } from "@noble/hashes/sha3.js";
-import { concatBytes, hexToBytes, stringToBytes, type Hex } from "viem";
+import { concatBytes, hexToBytes, numberToBytes, stringToBytes, type Hex } from "viem";
 import type { TypedData } from "../types";
 import { baseOf, DOMAIN_TYPE } from "./typeNames";
 
@@ -52,7 +51,7 @@ export function typedDataDigest({ types, domain, primaryType, message }: TypedDa
     if (type === "bytes") return keccak_256(hexToBytes(value as Hex));
     if (type.startsWith("bytes")) return hexToBytes(value as Hex);
     // Addresses and booleans are numbers too.
-    return numberToBytesBE(BigInt.asUintN(256, BigInt(value as bigint)), WORD_BYTES);
+    return numberToBytes(BigInt.asUintN(256, BigInt(value as bigint)), { size: WORD_BYTES });
   }
 
   const parts = [PREFIX, toWord(DOMAIN_TYPE, domain)];
