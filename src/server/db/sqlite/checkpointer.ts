@@ -1,45 +1,52 @@
+import { once } from "node:events";
 import { Worker } from "node:worker_threads";
 import type { Connection } from "./connection";
 
 const START_PAGES = 1000;
 const BATCH_PAGES = 100;
-/** The log starts over only once all of it is copied, so under unbroken load a commit ends the job. */
 const MAX_PAGES = 16_000;
 
 export type Checkpointer = ReturnType<typeof createCheckpointer>;
+
+// Nothing is lost: the pages stay in the log, and the next commit tries again.
+const warn = (error: Error) => process.emitWarning(error);
 
 /**
  * Copies the write-ahead log into the database on another thread. SQLite would do it in a commit,
  * which stalls every request, and for longer the larger the database is.
  */
 export function createCheckpointer({ database }: Connection) {
-  database.pragma(`wal_autocheckpoint = ${MAX_PAGES}`);
+  database.pragma("wal_autocheckpoint = 0");
   const progress = database.prepare("pragma wal_checkpoint(noop)");
   let thread: Worker | undefined;
-  let copying = false;
+  let copying: Promise<unknown> | undefined;
 
-  const startThread = () =>
-    new Worker(new URL("./checkpointThread.mjs", import.meta.url), {
+  function copy() {
+    if (copying) return copying;
+    thread ??= new Worker(new URL("./checkpointThread.mjs", import.meta.url), {
       workerData: database.name,
       execArgv: [],
-    })
-      .on("message", () => (copying = false))
-      // Nothing is lost: the pages stay in the log, and the next commit starts another thread.
-      .on("error", (error) => process.emitWarning(error))
-      .on("exit", () => {
-        thread = undefined;
-        copying = false;
-      });
+    }).on("error", (error) => {
+      thread = undefined;
+      warn(error);
+    });
+    thread.postMessage("copy");
+    const end = () => (copying = undefined);
+    return (copying = once(thread, "message").then(end, end));
+  }
+
+  async function keepUp() {
+    const { log, checkpointed } = progress.get() as { log: number; checkpointed: number };
+    if (log >= MAX_PAGES) {
+      // The log starts over only once all of it is copied, which unbroken writing never allows.
+      await copying;
+      await copy();
+    } else if (log >= START_PAGES && log - checkpointed >= BATCH_PAGES) void copy();
+  }
 
   return {
-    afterCommit() {
-      if (copying) return;
-      const { log, checkpointed } = progress.get() as { log: number; checkpointed: number };
-      if (log < START_PAGES || log >= MAX_PAGES || log - checkpointed < BATCH_PAGES) return;
-      thread ??= startThread();
-      thread.postMessage("copy");
-      copying = true;
-    },
+    /** Write nothing more until it resolves, which is at once unless the log is full. */
+    afterCommit: () => keepUp().catch(warn),
 
     async stop() {
       thread?.postMessage("stop");

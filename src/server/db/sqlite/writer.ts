@@ -91,7 +91,10 @@ export class Writer {
 
   private async flush() {
     await this.takeTurn();
-    this.closeGroup();
+    if (this.group) {
+      this.closeGroup();
+      await this.checkpointer.afterCommit();
+    }
     this.passTurn();
   }
 
@@ -102,7 +105,6 @@ export class Writer {
     try {
       this.run("commit");
       for (const member of group) member.resolve();
-      this.checkpointer.afterCommit();
     } catch (error) {
       for (const member of group) member.reject(error);
       if (this.connection.database.inTransaction) this.run("rollback");
