@@ -74,4 +74,4 @@ export type PageAnswer<Name extends keyof Table> = z.output<Table[Name]["answer"
 
 export type PageMessages = {
   [Name in keyof Table]: (...input: PageInput<Name>) => z.input<Table[Name]["answer"]>;
-} & { getPageUrl(): string };
+};

@@ -31,7 +31,6 @@ export function externalWalletsApi(sdk: Sdk) {
       listening = true;
       return describeWallets();
     },
-    getPageUrl: () => location.href,
     loadConnectors: async () => void (await load()),
   });
 
