@@ -41,6 +41,11 @@ test.each([
   );
 });
 
+test("the modal may open a blob in a frame, which is how it saves a file", async () => {
+  const { headers } = await get(`/apps/${app.id}/modal`);
+  expect(headers.get("content-security-policy")).toContain("frame-src 'self' blob:");
+});
+
 test("a frame's data cannot close its script element, and tells of the cookie without showing it", async () => {
   const cookie = `__Host-porchlight-${app.id}=private`;
   const html = await (await get(`/apps/${app.id}/modal`, { cookie })).text();

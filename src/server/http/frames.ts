@@ -20,7 +20,8 @@ function policyOf(view: string, { allowedOrigins, services }: AppConfig, nonce: 
     "connect-src 'self'",
     // A page may name a logo or a contract's picture anywhere.
     `img-src 'self' data:${isModal ? " https: http:" : ""}`,
-    `frame-src ${isModal ? `'self'${captcha}` : "'none'"}`,
+    // Firefox and Safari take the download of a blob for a frame's navigation.
+    `frame-src ${isModal ? `'self' blob:${captcha}` : "'none'"}`,
     // Every ancestor is checked, and the other frames sit inside the modal.
     `frame-ancestors ${isModal ? "" : "'self' "}${allowedOrigins.join(" ")}`,
   ]);
