@@ -39,6 +39,8 @@ export function mountFrame(url: string, parentId?: string | null) {
   dialog.append(iframe);
   root.append(dialog);
   placeFor(parentId).append(element);
+  const { contentWindow } = iframe;
+  const isIntact = () => iframe.contentWindow === contentWindow;
   let inParent = !!parentId && element.parentElement?.id === parentId;
 
   // A phone's keyboard shrinks only the page's visual viewport, which the frame cannot see.
@@ -54,17 +56,17 @@ export function mountFrame(url: string, parentId?: string | null) {
   return {
     iframe,
 
-    /** False once the page has removed the frame, or it belongs somewhere else. */
+    /** False once the frame was removed or reloaded, or belongs somewhere else. */
     isInPlace(wantedId?: string | null) {
       const wanted = wantedId && document.getElementById(wantedId);
-      if (!element.isConnected) return false;
+      if (!isIntact()) return false;
       if (wanted ? element.parentNode === wanted : !inParent) return true;
 
-      // Any other way to move a frame reloads it, and then the caller starts over.
+      // Safari has no such move and Firefox reloads the frame, so there the caller starts over.
       const place: Element & { moveBefore?(node: Node, child: null): void } = placeFor(wantedId);
       place.moveBefore?.(element, null);
       inParent = !!wanted;
-      return element.parentNode === place;
+      return element.parentNode === place && isIntact();
     },
 
     present({ visible, leaving, parentId, height = 0 }: Presentation) {

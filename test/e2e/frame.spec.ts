@@ -74,6 +74,18 @@ test("a waiting call settles when the page removes the frame, and the next one w
   expect((await tab.logIn()).isNewUser).toBe(true);
 });
 
+test("the next call works after the page has moved the frame, which reloads it", async ({
+  visit,
+  page,
+}) => {
+  const tab = await visit();
+  const { user } = await tab.logIn();
+  await page.locator("porchlight-modal").evaluate((element) => document.body.prepend(element));
+
+  expect((await tab.call("login")).user.id).toBe(user.id);
+  await expect(page.locator("porchlight-modal")).toHaveCount(1);
+});
+
 test("destroy() rejects waiting calls and leaves nothing behind", async ({ visit, page }) => {
   const tab = await visit();
   const login = await tab.start("login");
