@@ -23,10 +23,10 @@ export function createRelay() {
   let failsNextPoll = false;
 
   function addRoutes(server: FastifyInstance) {
-    server.post<{ Body: SignatureParams }>("/v1/channel", ({ body, host }, reply) => {
+    server.post<{ Body: SignatureParams }>("/v1/channel", ({ body }, reply) => {
       if (!body.siweUri || !body.domain) return reply.code(400).send({ error: "Validation error" });
       const channelToken = randomBytes(4).toString("hex").toUpperCase();
-      const url = `http://${host}/~/siwf?channelToken=${channelToken}`;
+      const url = `${server.listeningOrigin}/~/siwf?channelToken=${channelToken}`;
       channels.set(channelToken, { signatureParams: body });
       return reply.code(201).send({ channelToken, url, connectUri: url, nonce: body.nonce });
     });

@@ -16,6 +16,7 @@ const HEADER_CHOICES = sized([BOTH], [BOTH, ["authorization"], ["cookie"]]);
 
 let scene, outsiders, rowsOf, sessionRoutes, breaches;
 let attempts = 0;
+const credentials = new Set();
 beforeAll(async () => {
   scene = await startScene();
   outsiders = await gatherOutsiders(scene);
@@ -24,7 +25,7 @@ beforeAll(async () => {
 });
 beforeEach(() => void (breaches = []));
 afterAll(() => {
-  report("access", { routes: scene.routes.length, attempts });
+  report("access", { routes: scene.routes.length, credentials: credentials.size, attempts });
   return scene.stop();
 });
 
@@ -69,8 +70,8 @@ function withSecret(call, secret) {
     cookie: names.map((name) => `${name}=${secret}`).join("; "),
   };
   return HEADER_CHOICES.map((chosen) => {
-    const credentials = Object.fromEntries(chosen.map((name) => [name, offered[name]]));
-    return { ...call, headers: { ...rest, origin: scene.server.url, ...(secret && credentials) } };
+    const shown = Object.fromEntries(chosen.map((name) => [name, offered[name]]));
+    return { ...call, headers: { ...rest, origin: scene.server.url, ...(secret && shown) } };
   });
 }
 
@@ -89,6 +90,7 @@ test("every route refuses each credential but its own", async () => {
     await expectNoChange(app.id, route, async () => {
       for (const [who, { secret, isFor }] of intruders) {
         if (isFor?.(route)) continue;
+        credentials.add(who);
         for (const sent of withSecret(call, secret)) await expectAnswer(who, sent, isRefused(call));
       }
     });

@@ -8,7 +8,7 @@ import { send } from "./calls/send";
 import { FAULTS } from "./faults/answers";
 import { CONNECTORS } from "./faults/connectors";
 import { leaksOf } from "./faults/leaks";
-import { silent, startLink } from "./faults/link";
+import { startLink } from "./faults/link";
 import { report, sized } from "./size";
 
 // The short drill mends a service only after the last of its faults.
@@ -25,25 +25,26 @@ let scene;
 let outages = 0;
 beforeAll(async () => void (scene = await startScene()));
 afterAll(async () => {
-  report("Broken connectors", { outages, users: USERS, presses: PRESSES });
+  report("brokenConnectors", { outages, users: USERS, presses: PRESSES });
   await scene.stop();
 });
 
 /** A second server on the scene's database, which reaches one service by way of a link. */
-async function startTroubled(setting) {
+async function startTroubled({ setting, addressIn }) {
   const { env, inbox } = scene.server;
-  const link = await startLink(env[setting]);
+  const link = await startLink(env[setting] ?? addressIn(scene));
   const takesKey = !/SMTP|RELAY|API/.test(setting);
   const address = takesKey ? `${link.url}?apikey=${URL_KEY}` : link.url;
-  const settings = { ...env, DATABASE_POOL_SIZE: "3", [setting]: address };
-  return { link, server: await startTestServer({ inbox, env: settings }) };
+  const settings = { ...env, DATABASE_POOL_SIZE: "3", ...(setting && { [setting]: address }) };
+  return { link, address, server: await startTestServer({ inbox, env: settings }) };
 }
 
 const faultOf = ({ setting, readsNoBody }, { http, smtp, pretends }) =>
   setting === "SMTP_URL" ? smtp : !(pretends && readsNoBody) && http;
 
-async function drill({ setting, begin, failureIn = ({ body }) => body.code }, faults) {
-  const { link, server } = await startTroubled(setting);
+async function drill(connector, faults) {
+  const { setting, begin, failureIn = ({ body }) => body.code } = connector;
+  const { link, address, server } = await startTroubled(connector);
   const [answers, told] = [[], []];
   async function press(button) {
     const sending = send(server.url, await button());
@@ -54,15 +55,15 @@ async function drill({ setting, begin, failureIn = ({ body }) => body.code }, fa
 
   try {
     const buttons = [];
-    while (buttons.length < USERS) buttons.push(await begin(scene));
+    while (buttons.length < USERS) buttons.push(await begin(scene, address));
     for (const fault of faults) {
-      link.inject(fault);
+      link.inject(faultOf(connector, fault));
       const otherLogin = press(() => scene.prepare("POST /api/v1/siwe/authenticate"));
-      for (let n = 0; n < (fault === silent ? 1 : PRESSES); n++) {
+      for (let n = 0; n < (fault.stalls ? 1 : PRESSES); n++) {
         for (const answer of await Promise.all(buttons.map(press))) {
           told.push(failureIn(answer));
           // The client would retry a 5xx, and a slow service may yet deliver each of those messages.
-          if (fault === silent && /SMTP|SMS/.test(setting)) expect(answer.status).toBeLessThan(500);
+          if (fault.stalls && /SMTP|SMS/.test(setting)) expect(answer.status).toBeLessThan(500);
         }
       }
       expect((await otherLogin).status).toBe(200);
@@ -88,7 +89,7 @@ test.each(OUTAGES.map((names) => [names.join(", "), names]))(
     const problems = [];
     await Promise.all(
       Object.entries(CONNECTORS).map(async ([name, connector]) => {
-        const faults = names.map((each) => faultOf(connector, FAULTS[each])).filter(Boolean);
+        const faults = names.map((each) => FAULTS[each]).filter((each) => faultOf(connector, each));
         if (faults.length === 0) return;
         outages++;
         await drill(connector, faults)

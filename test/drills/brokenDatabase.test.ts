@@ -59,7 +59,8 @@ test.concurrent.each(Object.entries(DATABASE_FAULTS))(
       const told = { code: "server_error", message: "Something went wrong on the server." };
       expect(load.faults).toEqual(load.faults.map(() => told));
       expect(leaksOf(server, load.faults, target.address)).toEqual([]);
-      report(`Database ${name}`, { outages: OUTAGES, failed: load.faults.length, ...found });
+      const size = { outages: OUTAGES, atOnce: AT_ONCE, failed: load.faults.length };
+      report(`brokenDatabase, ${name}`, { ...size, ...found });
     } finally {
       await load.stop().finally(target.stop);
     }

@@ -8,11 +8,11 @@ import { startTestServer } from "~test/helpers/server";
 import { draftWallet, newPassword } from "~test/helpers/wallet";
 import { FAULTS } from "./faults/answers";
 import { startLink } from "./faults/link";
-import { sized } from "./size";
+import { report, sized } from "./size";
 
 const NAMES = sized(
   ["dead"],
-  Object.keys(FAULTS).filter((name) => FAULTS[name].smtp)
+  Object.keys(FAULTS).filter((name) => FAULTS[name].smtp && !FAULTS[name].pretends)
 );
 
 let inbox, gateway, receiver, links, server, events;
@@ -34,6 +34,7 @@ beforeEach(async () => {
 afterEach(async () => {
   for (const part of [server, ...Object.values(links), receiver, gateway, inbox]) await part.stop();
 });
+afterAll(() => report("brokenDeliveries", { outages: NAMES.length }));
 
 test.each(NAMES)(
   "notices and webhooks outlast a receiver that is %s, and a restart",

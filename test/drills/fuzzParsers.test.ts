@@ -82,18 +82,23 @@ test.each(PARSERS)("$name is read or refused by name", ({ valid, read, takesText
   expect(isPolluted()).toBe(false);
 });
 
-test.each([
+const FILE_PARSERS = [
   ["CSV", 'email;name\r\npat@example.org;"Pat ""P""\nDoe"\r\n', csvRows],
   ["JSON Lines", '{"email":"pat@example.org"}\n{"phone":"+14155552671"}\n', jsonRows],
-])("damaged %s gives rows and problems, never an exception", async (_, valid, rowsOf) => {
-  const files = damaged(valid).filter((input) => typeof input === "string");
-  const holds = fc.asyncProperty(files, async (file) => {
-    for await (const { cells, record, problem } of rowsOf(Readable.from([file]), file)) {
-      expect(cells ?? record ?? problem).toBeDefined();
-    }
-  });
-  await fc.assert(holds, { seed: SEED, numRuns: RUNS });
-});
+];
+
+test.each(FILE_PARSERS)(
+  "damaged %s gives rows and problems, never an exception",
+  async (_, valid, rowsOf) => {
+    const files = damaged(valid).filter((input) => typeof input === "string");
+    const holds = fc.asyncProperty(files, async (file) => {
+      for await (const { cells, record, problem } of rowsOf(Readable.from([file]), file)) {
+        expect(cells ?? record ?? problem).toBeDefined();
+      }
+    });
+    await fc.assert(holds, { seed: SEED, numRuns: RUNS });
+  }
+);
 
 sized(test.skip, test)("ten times the text costs no parser more than linear time", async () => {
   const growth = {};
@@ -102,6 +107,7 @@ sized(test.skip, test)("ten times the text costs no parser more than linear time
     const placed = (text) => [text, valid + text, valid.slice(0, middle) + text];
     growth[name] = await growthOf((text) => placed(text).map((one) => accepts(read, one)), 100_000);
   }
-  report("parser fuzzing", { parsers: PARSERS.length, inputs: PARSERS.length * RUNS, growth });
+  const parsers = PARSERS.length + FILE_PARSERS.length;
+  report("fuzzParsers", { parsers, inputsEach: RUNS, growth });
   expect(Object.entries(growth).filter(([, times]) => times > MAX_GROWTH)).toEqual([]);
 });

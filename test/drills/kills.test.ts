@@ -53,7 +53,7 @@ test(
     expect(load.faults).toEqual([]);
 
     ({ db } = openStore(database.url));
-    report("Kills", { kills: KILLS, ...load.tally, ...(await checkOwners(app, db, load.owners)) });
+    report("kills", { kills: KILLS, ...load.tally, ...(await checkOwners(app, db, load.owners)) });
     if (postgresUrl) return;
     const { rows } = await sql`pragma integrity_check`.execute(db);
     expect(rows).toEqual([{ integrity_check: "ok" }]);

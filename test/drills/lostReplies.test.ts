@@ -74,7 +74,7 @@ test(
       problems.push(...added.map((effect) => `${route} added ${effect}`));
     }
     expect(problems).toEqual([]);
-    report("Lost replies", { routes: routes.length, lossesEach: LOSSES });
+    report("lostReplies", { routes: routes.length, lossesEach: LOSSES });
   },
   sized(180_000, 600_000)
 );

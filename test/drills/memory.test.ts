@@ -1,11 +1,11 @@
 import { randomUUID } from "node:crypto";
 import { once } from "node:events";
 import { sleep } from "~/common/timing";
-import { defaultRates } from "~/server/limits/caps";
 import { appClient } from "~test/helpers/server";
 import { draftWallet, newPassword } from "~test/helpers/wallet";
 import { startScene } from "./calls";
 import { send } from "./calls/send";
+import { UNCAPPED } from "./calls/stage";
 import { addressOf } from "./load/owners";
 import { serverProcess } from "./load/serverProcess";
 import { report, sized } from "./size";
@@ -18,10 +18,7 @@ const PACE_MS = 400;
 const MAX_GROWTH = sized({ live: 8, resident: 100 }, { live: 3, resident: 30 });
 
 let scene, running;
-beforeAll(async () => {
-  const caps = [...defaultRates.keys()].map((name) => [`CAP_${name}`, "1000000/1m"]);
-  scene = await startScene(Object.fromEntries(caps));
-});
+beforeAll(async () => void (scene = await startScene(UNCAPPED)));
 afterAll(async () => {
   await running?.kill();
   await scene.stop();
@@ -81,7 +78,7 @@ test(
     }
 
     const requests = running.output.stdout.match(/"msg":"request"/g).length;
-    report("Memory", { visits, requests, routes: routes.length, samples });
+    report("memory", { visits, requests, routes: routes.length, samples });
     for (const [kind, limit] of Object.entries(MAX_GROWTH)) {
       expect(samples.at(-1)[kind] - samples[1][kind]).toBeLessThan(limit);
     }

@@ -13,7 +13,7 @@ interface Intruder {
 
 const tokenIn = ({ jar }) => jar.cookie.split("=")[1];
 
-export type Outsiders = Awaited<ReturnType<typeof gatherOutsiders>>;
+type Outsiders = Awaited<ReturnType<typeof gatherOutsiders>>;
 
 /** Those who have nothing to do with the app that a call is about. */
 export async function gatherOutsiders(scene: Scene) {

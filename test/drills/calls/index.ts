@@ -10,7 +10,7 @@ import { mfa } from "./mfa";
 import { operators } from "./operators";
 import { pages } from "./pages";
 import { needsNothing, under, type CallParts, type Cast, type Recipes } from "./recipe";
-import { send } from "./send";
+import { send, type RoutedCall } from "./send";
 import { sessions } from "./sessions";
 import { startStage } from "./stage";
 import { wallets } from "./wallets";
@@ -86,6 +86,6 @@ export async function startScene(env?: Env) {
       };
     },
 
-    send: (call: CallParts & { route: string }) => send(stage.server.url, call),
+    send: (call: RoutedCall) => send(stage.server.url, call),
   };
 }

@@ -1,8 +1,6 @@
-import { mkdtemp, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
-import { join } from "node:path";
 import type { AppDefinitionInput } from "~/common/config/appDefinition";
 import { LOGIN_METHODS } from "~/common/loginMethods";
+import { defaultRates } from "~/server/limits/caps";
 import type { Env } from "~/server/settings/read";
 import { startCaptcha } from "~dev/captcha";
 import { startChains } from "~dev/chains";
@@ -11,7 +9,9 @@ import { startFarcaster } from "~dev/farcaster";
 import { startOAuth } from "~dev/oauth";
 import { startOnRamp } from "~dev/onRamp";
 import { startSmsGateway } from "~dev/sms";
+import { allOf } from "~dev/standIn";
 import { serve } from "~dev/standIn/serve";
+import { temporaryFolder } from "~dev/temporaryFolder";
 import { consoleClient } from "~test/helpers/console";
 import { loginClient } from "~test/helpers/loginClient";
 import { newEmail, startTestServer } from "~test/helpers/server";
@@ -19,11 +19,16 @@ import { newEmail, startTestServer } from "~test/helpers/server";
 export const OPTIMISM = 10;
 export const POLYGON = 137;
 
+/** Settings for a drill whose calls would mostly get no further than the caps. */
+export const UNCAPPED = Object.fromEntries(
+  [...defaultRates.keys()].map((name) => [`CAP_${name}`, "999999999/1m"])
+);
+
 export type Stage = Awaited<ReturnType<typeof startStage>>;
 
 /** A test server with every connector on its stand-in, and the console on. */
 export async function startStage(env: Env = {}) {
-  const dataDir = await mkdtemp(join(tmpdir(), "porchlight-"));
+  const { folder: dataDir, remove } = await temporaryFolder();
   // The unbuilt HTML shells are enough for a page to answer.
   const server = await startTestServer({ env, distDir: "static" });
   const context = { dataDir, publicUrl: server.url };
@@ -38,12 +43,11 @@ export async function startStage(env: Env = {}) {
     webhookReceiver: await serve((http) => http.post("/", async () => "")),
     chains,
   };
-  const merged = (part: "settings" | "app") =>
-    Object.assign({}, ...Object.values(standIns).map((standIn) => standIn[part]));
+  const running = Object.values(standIns);
 
   const operators = Array.from({ length: 500 }, newEmail);
   await server.restart({
-    ...merged("settings"),
+    ...allOf(running, "settings"),
     OPERATOR_EMAILS: operators.join(),
     WEBHOOK_PRIVATE_ADDRESSES: "127.0.0.1",
     ...env,
@@ -56,7 +60,7 @@ export async function startStage(env: Env = {}) {
     /** An app with every feature on but the captcha. */
     async createApp(fields?: Partial<AppDefinitionInput>) {
       const app = await server.createApp({
-        ...merged("app"),
+        ...allOf(running, "app"),
         loginMethods: Object.fromEntries(LOGIN_METHODS.map((method) => [method, true])),
         mfa: { methods: ["totp", "sms"] },
         fiatOnRamp: { enabled: true },
@@ -72,8 +76,8 @@ export async function startStage(env: Env = {}) {
     }),
 
     async stop() {
-      for (const part of [server, ...Object.values(standIns)]) await part.stop();
-      await rm(dataDir, { recursive: true });
+      for (const part of [server, ...running]) await part.stop();
+      await remove();
     },
   };
 }

@@ -31,10 +31,34 @@ const floods: Fault = (caller) =>
     Readable.from([head(200), ...Array(1024).fill(Buffer.alloc(65_536, " "))]).pipe(caller)
   );
 
-/** By name, what a broken service does in each protocol. `pretends` marks a status of success. */
-export const FAULTS: Record<string, { http: Fault; smtp?: Fault; pretends?: boolean }> = {
+/** Never idle and never done, so only a deadline for the whole exchange ends it. */
+const trickles =
+  (start: string, more: string): Fault =>
+  (caller) => {
+    const timer = setInterval(() => caller.write(more), 200);
+    caller.resume().on("close", () => clearInterval(timer));
+    setTimeout(() => caller.write(start), 100);
+  };
+
+interface Outage {
+  http: Fault;
+  smtp?: Fault;
+  /** It answers with a status of success. */
+  pretends?: boolean;
+  /** A call lasts until its timeout. */
+  stalls?: boolean;
+}
+
+/** By name, what a broken service does in each protocol. */
+export const FAULTS: Record<string, Outage> = {
   dead: { http: dead, smtp: dead },
-  silent: { http: silent, smtp: silent },
+  silent: { http: silent, smtp: silent, stalls: true },
+  slow: {
+    http: trickles(head(200), " "),
+    smtp: trickles("220 Ready\r\n", "250-Wait\r\n"),
+    pretends: true,
+    stalls: true,
+  },
   full: { http: answers(429, quote), smtp: says("421 4.3.1 Out of storage\r\n") },
   "sending noise": { http: noise, smtp: noise },
   "sending a web page": { http: answers(200, (request) => `<p>${request}`), pretends: true },

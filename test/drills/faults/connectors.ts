@@ -6,11 +6,13 @@ import { OPTIMISM, POLYGON } from "../calls/stage";
 
 type Answer = Awaited<ReturnType<typeof send>>;
 
-export interface Connector {
+interface Connector {
   /** The setting that holds the service's address. */
-  setting: string;
+  setting?: string;
+  /** That address, if it is in the app's record instead. */
+  addressIn?(scene: Scene): string;
   /** Returns what makes the call for each press of the user's button. */
-  begin(scene: Scene): Promise<() => Call | Promise<Call>>;
+  begin(scene: Scene, brokenAddress: string): Promise<() => Call | Promise<Call>>;
   /** What the user is told while the service is broken. */
   told: unknown;
   /** The failure in an answer, if any. By default its code. */
@@ -65,7 +67,21 @@ export const CONNECTORS: Record<string, Connector> = {
   "a provider's token service": provider("google", "token"),
   "a provider's key server": provider("google", "jwks"),
   "a provider's profile service": provider("discord", "profile"),
-  "Farcaster's relay": {
+  "the host's key server": {
+    addressIn: ({ standIns }) => standIns.customAuth.app.customAuth.jwksUrl,
+    async begin({ prepare, standIns }, jwksUrl) {
+      const call = await prepare("POST /api/v1/custom_jwt_account/authenticate");
+      await call.app.update({ customAuth: { ...standIns.customAuth.app.customAuth, jwksUrl } });
+      return () => call;
+    },
+    told: "jwks_unavailable",
+  },
+  "Farcaster's relay, at the start": {
+    setting: "FARCASTER_RELAY_URL",
+    begin: sameCall("POST /api/v1/farcaster/init"),
+    told: "farcaster_unavailable",
+  },
+  "Farcaster's relay, after the approval": {
     setting: "FARCASTER_RELAY_URL",
     begin: sameCall("GET /api/v1/farcaster/status"),
     told: "farcaster_unavailable",

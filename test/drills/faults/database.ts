@@ -68,6 +68,7 @@ const byStatements =
 const POSTGRES: Record<string, DatabaseFault> = {
   dead: onLink(dead),
   silent: onLink(silent),
+  "slowed by a lock": byStatements("begin; lock table events", "rollback"),
   "sending noise": onLink(noise),
   full: byStatements(
     `create function refuse() returns trigger language plpgsql as 'begin raise disk_full; end';

@@ -1,4 +1,5 @@
 import fc from "fast-check";
+import { createHash } from "node:crypto";
 
 /** Runs of these are what makes a pattern backtrack, or a normaliser sort. */
 export const FILLERS = [
@@ -20,6 +21,18 @@ const ODD_TEXTS = [
 ];
 const ODD_KEYS = ["__proto__", "constructor", "prototype", "toString", "valueOf", "length", "then"];
 const ODD_NUMBERS = [0, -1, 0.5, 2 ** 31, 2 ** 53, -1e308];
+
+// PostgreSQL compresses an index's key, so only text that never repeats can be too long for one.
+const unrepeating = (length: number) =>
+  Array.from(createHash("shake256", { outputLength: length }).digest(), (byte) =>
+    (byte % 36).toString(36)
+  ).join("");
+
+/** What a column or an index of one database takes, and that of the other may not. */
+export const DATABASE_EDGES = [
+  ...["a\0", "a\ud800", unrepeating(4000)],
+  ...[-1, 0.5, 2 ** 31, Number.MAX_SAFE_INTEGER, "9".repeat(20)],
+];
 
 const POLLUTERS = [
   '{"__proto__":{"polluted":1}}',
