@@ -7,7 +7,9 @@ const SHOWN_MESSAGES = 50;
 
 const EMPTY = html`<div class="card stack tight centered">
   <h2>Nothing here yet</h2>
-  <p class="muted">Log in with any email address or phone number, and its code shows up here.</p>
+  <p class="muted">
+    Log in with any email address, or a number such as (415) 555-0123, and the code shows up here.
+  </p>
 </div>`;
 
 const SCRIPT = html`<script type="module">

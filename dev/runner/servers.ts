@@ -15,11 +15,12 @@ async function runUntilDisconnected() {
     logStream: process.stdout,
   });
   const host = await startSampleHost(stack, { bundles: SAMPLES_FOLDER, port: SAMPLE_PORT });
-  const { operator } = stack.standIns;
+  const { inbox, operator, wallets } = stack.standIns;
 
   console.info(`
   Sample host  ${host.url}   <- open this
-  Inbox        ${stack.standIns.inbox.url}   (codes are printed here too)
+  Inbox        ${inbox.url}   (codes are printed here too)
+  Test wallet  ${wallets.walletConnectUrl}   (takes the link under a WalletConnect QR code)
   Server       ${stack.url}
   Console      ${operator.consoleUrl}   (as ${operator.email}, with the authenticator at ${operator.url})
 

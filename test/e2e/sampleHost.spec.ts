@@ -1,5 +1,6 @@
 import { verifyMessage } from "ethers";
 import { audit, click, enterEmailAndCode, expect, modalOf, newEmail } from "./fixtures";
+import { answer } from "./fixtures/externalWallets";
 import { outcome, test } from "./fixtures/sampleHost";
 
 const screenOf = (page, name) => modalOf(page).locator(`[data-screen$="${name}"]`);
@@ -95,6 +96,46 @@ test("a social account and a test wallet log in with no set-up", async ({ page, 
   await expect(wallet.getByText("wants you to sign in")).toBeVisible();
   await click(wallet, "Approve");
   await expect(page.getByText("You are logged in")).toBeVisible();
+});
+
+test("the hints lead through SMS, Farcaster and WalletConnect", async ({ page, sampleHost }) => {
+  const modal = modalOf(page);
+  async function follow(place, name) {
+    const opening = page.context().waitForEvent("page");
+    await place.getByRole("link", { name }).last().click();
+    return opening;
+  }
+  async function expectLoginAs(name) {
+    await expect(page.getByText(`You are logged in as ${name}.`)).toBeVisible();
+    await click(page, "Log out");
+    await click(page, "Log in");
+  }
+  await page.context().grantPermissions(["clipboard-read", "clipboard-write"]);
+  await page.goto(sampleHost);
+  const [inbox, wallet] = [await follow(page, "Inbox"), await follow(page, "WalletConnect wallet")];
+
+  await click(page, "Log in");
+  await click(modal, "Continue with SMS");
+  await modal.getByRole("textbox", { name: "Phone number" }).fill("(415) 555-0123");
+  await click(modal, "Submit");
+  const text = inbox.getByRole("article").filter({ hasText: "+14155550123" }).first();
+  await modal.getByLabel("Verification code").fill(await text.getByLabel("Code").innerText());
+  await expectLoginAs("+14155550123");
+
+  await click(modal, "Farcaster");
+  await click(await follow(modal, "Take me to Farcaster"), "Approve");
+  await expectLoginAs("@pat");
+
+  await click(modal, "More options");
+  await click(modal, "WalletConnect");
+  await click(modal, "Copy link");
+  await wallet
+    .getByLabel("Pairing link")
+    .fill(await page.evaluate(() => navigator.clipboard.readText()));
+  await click(wallet, "Pair");
+  await answer(wallet, "Connect to this site?");
+  await answer(wallet, "Sign this message?");
+  await expectLoginAs(await wallet.locator("#address").innerText());
 });
 
 test("the headless variant logs in through its own form", async ({ page, stack, sampleHost }) => {

@@ -54,7 +54,7 @@
   min-height: 24px;
   font-weight: 400;
 }
-p > .tool {
+.hints .tool {
   display: inline-flex;
   align-items: center;
   gap: 4px;
@@ -117,4 +117,12 @@ p > .tool {
   .card {
     padding-inline: 16px;
   }
+}
+
+.hints {
+  display: grid;
+  gap: 4px;
+  margin: 4px 0 0;
+  padding-left: 18px;
+  list-style: disc;
 }

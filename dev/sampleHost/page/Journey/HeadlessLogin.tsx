@@ -36,7 +36,13 @@ export default function HeadlessLogin() {
     return (
       <>
         <QRCode className="qr-code" value={link.uri} size={184} title="Scan to log in" />
-        <pre>{link.uri}</pre>
+        {link.uri.startsWith("http") ? (
+          <a href={link.uri} target="_blank">
+            Take me to Farcaster
+          </a>
+        ) : (
+          <pre>{link.uri}</pre>
+        )}
         <Form button="Cancel" onSubmit={link.cancel} />
       </>
     );

@@ -1,13 +1,22 @@
 import { useEffect } from "react";
+import { accountLabel, loginAccountsOf } from "~/common/accounts";
+import type { User } from "~/sdk";
 import Form, { Field } from "../components/Form";
-import ToolLink from "../components/ToolLink";
 import { useCall } from "../components/useCall";
 import { ownLogin } from "../ownLogin";
 import { porchlight, site, usePorchlight } from "../porchlight";
 import HeadlessLogin from "./HeadlessLogin";
+import LoginHints from "./LoginHints";
 import Step from "./Step";
 
-const inbox = site.tools.find(({ title }) => title === "Inbox");
+const hasOwnLogin = site.variant === "custom-jwt";
+
+function detailFor(user: User | null) {
+  if (user) return `You are logged in as ${loginAccountsOf(user).map(accountLabel)[0]}.`;
+  if (hasOwnLogin) return "Any name works.";
+  if (site.variant === "headless") return "Every method works offline.";
+  return "Every method works offline. The modal covers this page, so open a tool below first.";
+}
 
 function logInAsMember(name: string) {
   ownLogin.logIn(name);
@@ -15,7 +24,7 @@ function logInAsMember(name: string) {
 }
 
 function logOut() {
-  if (site.variant === "custom-jwt") ownLogin.logOut();
+  if (hasOwnLogin) ownLogin.logOut();
   return porchlight.logout();
 }
 
@@ -37,7 +46,7 @@ export default function LogInStep() {
       );
     }
     if (site.variant === "headless") return <HeadlessLogin />;
-    if (site.variant === "custom-jwt") {
+    if (hasOwnLogin) {
       return (
         <Form button="Log in" onSubmit={(field) => attempt(() => logInAsMember(field("name")))}>
           <Field label="Member name" name="name" defaultValue="pat" />
@@ -47,19 +56,11 @@ export default function LogInStep() {
     return <Form button="Log in" onSubmit={() => attempt(() => porchlight.login())} />;
   }
 
-  const detail = user ? (
-    `You are logged in as ${user.email?.address ?? user.phone?.number ?? user.id}.`
-  ) : (
-    <>
-      Any address works. Open the {inbox && <ToolLink {...inbox} />} first, or watch your terminal
-      for the code.
-    </>
-  );
-
   return (
-    <Step title="Log in" detail={detail} enabled={ready} done={!!user}>
+    <Step title="Log in" detail={detailFor(user)} enabled={ready} done={!!user}>
       {controls()}
       {outcome}
+      {!user && !hasOwnLogin && <LoginHints />}
     </Step>
   );
 }

@@ -10,7 +10,7 @@ export default function WalletStep() {
   return (
     <Step
       title="Get a wallet"
-      detail="It is made on your first login, and follows you to any browser. This page never sees its key."
+      detail="Your first login makes one, unless you bring your own. It follows you to any browser, and this page never sees its key."
       enabled={authenticated}
       done={!!address}
     >
