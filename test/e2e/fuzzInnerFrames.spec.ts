@@ -27,7 +27,7 @@ async function sendAll({ src, messages }) {
   const counts = { sent: messages.length, answered: 0, refused: 0 };
   for (const [name, json] of messages) {
     const { error } = await port.receive(name, window.revive(json));
-    // The engine checks what is to be signed, so the vault leaves a refusal of that to viem.
+    // The engine has checked what is to be signed, so the vault has no code for a fault in that.
     if (error?.code === "error" && name !== "rpc")
       throw new Error(`${name} crashed on ${json}: ${error.message}`);
     counts[error ? "refused" : "answered"]++;

@@ -10,7 +10,7 @@ import { reservePort } from "~dev/stack/reservePort";
 import { createTestDatabase } from "./database";
 import { createTestApp } from "./testApp";
 
-export { appClient, HOST_ORIGIN, newEmail, wrongGuess, type TestApp } from "./testApp";
+export { appClient, HOST_ORIGIN, newEmail, wrongGuess } from "./testApp";
 
 interface Options {
   /** Settings laid over those of the test database and inbox. */

@@ -73,8 +73,6 @@ export function appClient({ url, inbox }: Target, id: string) {
   return { id, get, post, succeed, requestCode, logIn };
 }
 
-export type TestApp = Awaited<ReturnType<typeof createTestApp>>;
-
 export async function createTestApp(
   target: Target & { services: Services },
   fields: Partial<AppDefinitionInput> = {}
