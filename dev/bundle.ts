@@ -1,7 +1,7 @@
 import { readFile } from "node:fs/promises";
 import path from "node:path";
 import { promisify } from "node:util";
-import type { Configuration } from "webpack";
+import type { Configuration, Stats } from "webpack";
 import { ROOT } from "./runner/folders";
 import { temporaryFolder } from "./temporaryFolder";
 
@@ -36,7 +36,7 @@ export const samplesConfig = (outputFolder: string): Configuration => ({
 
 export async function build(config: Configuration) {
   const { default: webpack } = await import("webpack");
-  const stats = await promisify(webpack)([config]);
+  const stats = await promisify<Configuration, Stats | undefined>(webpack)(config);
   if (stats?.hasErrors()) throw new Error(stats.toString("errors-only"));
 }
 

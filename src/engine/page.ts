@@ -2,12 +2,7 @@ import { WindowMessenger } from "penpal";
 import * as z from "zod/mini";
 import { fromFailure } from "~/common/errors";
 import type { Receiver } from "~/common/messages/message";
-import {
-  pageMessages,
-  type PageAnswer,
-  type PageInput,
-  type PageMessages,
-} from "~/common/messages/page";
+import { pageMessages, type PageAnswer, type PageMessages } from "~/common/messages/page";
 import { openPort, type FrameConnection } from "~/common/messages/port";
 import { validate } from "~/common/validate";
 import { frameData, hostOrigin } from "./frame";
@@ -36,7 +31,7 @@ const reply = z.object({ error: z.optional(failure), data: z.optional(z.unknown(
 /** Whatever is sent is the page's to read, and whatever comes back is only the page's word. */
 export async function askPage<Name extends keyof PageMessages>(
   name: Name,
-  ...[input]: PageInput<Name>
+  ...[input]: Parameters<PageMessages[Name]>
 ) {
   const { answer, source } = pageMessages[name];
   const page = await connection.promise;
@@ -47,6 +42,9 @@ export async function askPage<Name extends keyof PageMessages>(
 }
 
 /** For news that needs no answer, and that a page which has gone away does not miss. */
-export function tellPage<Name extends keyof PageMessages>(name: Name, ...input: PageInput<Name>) {
+export function tellPage<Name extends keyof PageMessages>(
+  name: Name,
+  ...input: Parameters<PageMessages[Name]>
+) {
   askPage(name, ...input).catch(() => undefined);
 }

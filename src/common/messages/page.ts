@@ -69,7 +69,7 @@ export const pageMessages = {
 
 type Table = typeof pageMessages;
 
-export type PageInput<Name extends keyof Table> = NonNullable<Table[Name]["input"]>;
+type PageInput<Name extends keyof Table> = NonNullable<Table[Name]["input"]>;
 export type PageAnswer<Name extends keyof Table> = z.output<Table[Name]["answer"]>;
 
 export type PageMessages = {
