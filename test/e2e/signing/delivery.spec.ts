@@ -10,7 +10,7 @@ import {
   SEND_SCREEN,
   withoutPrompts,
 } from "../fixtures/signing";
-import { isSend, test } from "./payer";
+import { beforeSends, isSend, test } from "./payer";
 
 test("a failed preview and a refusal by the node can both be retried", async ({ payer }) => {
   const { v, client, payment, timesPaid } = await payer();
@@ -153,6 +153,22 @@ test("tabs that send the same payment at once on a lagging node each pay", async
   }
   await Promise.all([...tabs, ...tabs, ...tabs].map((tab) => tab.call("sendTransaction", payment)));
   expect([await client.getTransactionCount({ address }), await timesPaid()]).toEqual([6, 6]);
+});
+
+test("of two devices that send the same payment at once, only one is told it paid", async ({
+  payer,
+}) => {
+  const { v, payment, timesPaid } = await payer(withoutPrompts);
+  const phone = await v.onNewDevice();
+  await phone.logIn((await v.call("getState")).user.email.address);
+
+  await beforeSends(v, () => phone.call("sendTransaction", payment));
+  const overtaken = await v.start("sendTransaction", payment);
+  expect((await overtaken.error()).code).toBe("transaction_refused");
+
+  await v.page.unrouteAll();
+  await v.call("sendTransaction", payment);
+  expect(await timesPaid()).toBe(2);
 });
 
 test("a reverted and a replaced transaction are reported as such", async ({ payer }) => {
