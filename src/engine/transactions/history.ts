@@ -1,4 +1,5 @@
-import { keccak256, stringToHex } from "viem";
+import { keccak_256 } from "@noble/hashes/sha3.js";
+import { bytesToHex, stringToBytes } from "viem";
 import type { ChainNode } from "../chains/node";
 import { awaited } from "./awaited";
 import { openJournal, type JournalEntry } from "./journal";
@@ -16,7 +17,7 @@ const isUnsettled = ({ hash, inDoubt }: JournalEntry) => inDoubt || awaited.isAb
 export function openHistory(node: ChainNode, request: WalletRequest) {
   const { from, to, value, data = "0x" } = request;
   const journal = openJournal(node.chain.id, from);
-  const payment = keccak256(stringToHex(`${to}:${value}:${data}`));
+  const payment = bytesToHex(keccak_256(stringToBytes(`${to}:${value}:${data}`)));
   const nonceByHost = request.nonce !== undefined;
 
   const entries = () => journal.entries().filter((entry) => entry.payment === payment);

@@ -1,4 +1,5 @@
-import { keccak256, rpcTransactionType, type TransactionSerializable } from "viem";
+import { keccak_256 } from "@noble/hashes/sha3.js";
+import { bytesToHex, hexToBytes, rpcTransactionType, type TransactionSerializable } from "viem";
 import { PorchlightError } from "~/common/errors";
 import signWithVault from "../actions/embeddedWallet/signWithVault";
 import unlockWallet from "../actions/embeddedWallet/unlockWallet";
@@ -63,7 +64,8 @@ export function createSubmission(node: ChainNode, request: WalletRequest) {
     flow.signal.throwIfAborted();
 
     const type = Number(rpcTransactionType[transaction.type ?? "eip1559"]);
-    departed = { hash: keccak256(signed), from, nonce, type, rivals, signed, departures: 0 };
+    const hash = bytesToHex(keccak_256(hexToBytes(signed)));
+    departed = { hash, from, nonce, type, rivals, signed, departures: 0 };
     // Before it leaves, since the page may not live to hear the answer.
     history.note(departed, { inDoubt: true });
     return deliver(departed);
