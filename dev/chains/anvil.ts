@@ -1,10 +1,13 @@
-import { spawn } from "node:child_process";
+import { spawn, type ChildProcess } from "node:child_process";
 import { readFileSync } from "node:fs";
 import path from "node:path";
 import { createInterface } from "node:readline";
 
 const SAVE_INTERVAL_SECONDS = 5;
 const STATES_IN_MEMORY = 64;
+
+const running = new Set<ChildProcess>();
+process.once("exit", () => running.forEach((anvil) => anvil.kill()));
 
 function findAnvil() {
   const { platform, arch } = process;
@@ -31,8 +34,7 @@ export async function startAnvil(chainId: number, stateFile?: string) {
   const flags = Object.entries(options).map(([name, value]) => `--${name}=${value}`);
   const anvil = spawn(findAnvil(), flags, { stdio: ["ignore", "pipe", "inherit"] });
   const exited = new Promise((resolve) => anvil.once("close", resolve));
-  const kill = () => void anvil.kill();
-  process.once("exit", kill);
+  running.add(anvil);
 
   const url = await new Promise<string>((resolve, reject) => {
     anvil.once("error", reject);
@@ -44,8 +46,8 @@ export async function startAnvil(chainId: number, stateFile?: string) {
   });
 
   async function stop() {
-    process.off("exit", kill);
-    kill();
+    running.delete(anvil);
+    anvil.kill();
     await exited;
   }
 
