@@ -6,7 +6,11 @@ const PACKAGE_NAME = /^[@a-z]/;
 exports.server = () => ({
   ...base("server"),
   target: "node20.19",
-  entry: { index: "./src/server/index.ts", cli: "./src/server/cli/index.ts" },
+  entry: {
+    index: "./src/server/index.ts",
+    cli: "./src/server/cli/index.ts",
+    checkpointThread: "./src/server/db/sqlite/checkpointThread.js",
+  },
   output: { path: fromRoot("dist/server"), clean: true },
   externalsType: "commonjs",
   externals: [PACKAGE_NAME],

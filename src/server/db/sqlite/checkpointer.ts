@@ -1,6 +1,10 @@
 import { once } from "node:events";
+import { join } from "node:path";
 import { Worker } from "node:worker_threads";
 import type { Connection } from "./connection";
+
+// The build gives it an entry of its own, beside the server's.
+const THREAD_FILE = join(__dirname, "checkpointThread.js");
 
 const START_PAGES = 1000;
 const BATCH_PAGES = 100;
@@ -23,7 +27,7 @@ export function createCheckpointer({ database }: Connection) {
 
   function copy() {
     if (copying) return copying;
-    thread ??= new Worker(new URL("./checkpointThread.mjs", import.meta.url), {
+    thread ??= new Worker(THREAD_FILE, {
       workerData: database.name,
       execArgv: [],
     }).on("error", (error) => {

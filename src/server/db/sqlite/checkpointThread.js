@@ -1,6 +1,6 @@
-// Plain JavaScript, since Node loads a thread's file itself, without Jest or tsx.
-import { parentPort, workerData } from "node:worker_threads";
-import Database from "better-sqlite3";
+// Plain JavaScript, since Node loads a thread's file itself, past any test runner's compiler.
+const { parentPort, workerData } = require("node:worker_threads");
+const Database = require("better-sqlite3");
 
 const CALM_MS = 5000;
 
