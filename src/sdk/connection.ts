@@ -39,8 +39,11 @@ export async function connectToFrame(
   const handshake = unlessSilent(iframe, untilAborted(promise, signal), notLoaded);
   const frame = await withTimeout(handshake, API_TIMEOUT_MS, notLoaded);
 
+  // Penpal throws, and does not reject, once the connection is gone.
+  const ask = async (name: string, input: unknown) => frame.receive(name, input);
+
   return async (name, ...[input]) => {
-    const result = await frame.receive(name, input).catch(({ code, message }: PenpalError) => {
+    const result = await ask(name, input).catch(({ code, message }: PenpalError) => {
       if (code === ErrorCode.TransmissionFailed) {
         throw new PorchlightError("invalid_request_arguments", `Pass plain data only. ${message}`);
       }

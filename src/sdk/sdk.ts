@@ -72,10 +72,12 @@ export function createSdk(appId: string, serverOrigin: string, initialConfig: Po
     return link;
   }
 
+  /** A config that names another parent can replace the frame, and the new one starts with it. */
+  const waitIfReplaced = (used: typeof link) => (error: unknown) =>
+    link === used ? Promise.reject(error) : whenReady();
+
   async function whenReady(): Promise<Send> {
-    const used = currentLink();
-    // The app record can send the frame to another parent while it starts.
-    return used.ready.catch((error) => (link === used ? Promise.reject(error) : whenReady()));
+    return currentLink().ready.catch(waitIfReplaced(link));
   }
 
   /** Sends a message to the modal frame, once it is ready and has the latest config. */
@@ -103,7 +105,8 @@ export function createSdk(appId: string, serverOrigin: string, initialConfig: Po
     config = mergeConfig(config, changes);
     try {
       const send = await whenReady();
-      warn(await send("session.setConfig", { config: withoutCallbacks(config) }));
+      const applied = send("session.setConfig", { config: withoutCallbacks(config) });
+      await applied.then(warn, waitIfReplaced(link));
     } catch (error) {
       if ((error as PorchlightError).code === "invalid_config") config = previous;
       throw error;
