@@ -37,7 +37,7 @@ test("the quick start's own code works on a release that has no dev/", async ({
       YOUR_APP_ID: appId,
     });
 
-  const url = await test.step("build, create an app and start", async () => {
+  const appId = await test.step("build, create an app and start", async () => {
     for (const folder of ["dev", "test", "bench"])
       await rm(clone.pathTo(folder), { recursive: true });
     await writeFile(clone.pathTo(".env"), blocks("ini"));
@@ -51,9 +51,20 @@ test("the quick start's own code works on a release that has no dev/", async ({
     const terminal = clone.run(commands.join(""));
     const [, appId] = await terminal.prints(/"id": ?"(\w+)"/);
     await terminal.prints(/listening/);
-    return site.addFile("index.html", "text/html", blocks("html", appId).join(""));
+    return appId;
   });
 
+  await test.step("write enough to need the checkpoint thread, which is built apart", async () => {
+    await writeFile(
+      clone.pathTo("guests.csv"),
+      Array.from({ length: 20_000 }, newEmail).join("\n")
+    );
+    const command = `set -a && . ./.env && npm run -s cli -- allowlist import ${appId} guests.csv`;
+    const [output] = await clone.run(`${command} && echo Done`).prints(/.*^Done$/ms);
+    expect(output).not.toContain("Error");
+  });
+
+  const url = site.addFile("index.html", "text/html", blocks("html", appId).join(""));
   const email = newEmail();
 
   async function logIn(browser) {
