@@ -3,7 +3,7 @@ import { API_TIMEOUT_MS } from "~/common/constants";
 import { PorchlightError } from "~/common/errors";
 import type { HostMessages } from "~/common/messages";
 import type { MessageAnswer, MessageInput, Receiver } from "~/common/messages/message";
-import { openPort, unlessSilent } from "~/common/messages/port";
+import { askPort, openPort, unlessSilent } from "~/common/messages/port";
 import { fromResult } from "~/common/result";
 import { untilAborted, withTimeout } from "~/common/timing";
 
@@ -39,11 +39,8 @@ export async function connectToFrame(
   const handshake = unlessSilent(iframe, untilAborted(promise, signal), notLoaded);
   const frame = await withTimeout(handshake, API_TIMEOUT_MS, notLoaded);
 
-  // Penpal throws, and does not reject, once the connection is gone.
-  const ask = async (name: string, input: unknown) => frame.receive(name, input);
-
   return async (name, ...[input]) => {
-    const result = await ask(name, input).catch(({ code, message }: PenpalError) => {
+    const result = await askPort(frame, name, input).catch(({ code, message }: PenpalError) => {
       if (code === ErrorCode.TransmissionFailed) {
         throw new PorchlightError("invalid_request_arguments", `Pass plain data only. ${message}`);
       }

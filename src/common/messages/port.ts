@@ -13,6 +13,10 @@ export function openPort(messenger: Messenger, receive: Receiver) {
   return connect<Port>({ messenger, methods });
 }
 
+/** Penpal itself throws, and does not reject, once the connection is gone. */
+export const askPort = async (port: Port, name: string, input: unknown) =>
+  port.receive(name, input);
+
 export const nextLoad = (iframe: HTMLIFrameElement) =>
   new Promise((loaded) => iframe.addEventListener("load", loaded, { once: true }));
 

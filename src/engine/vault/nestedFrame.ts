@@ -1,6 +1,6 @@
 import { PorchlightError } from "~/common/errors";
 import type { Receiver } from "~/common/messages/message";
-import { nextLoad, unlessSilent } from "~/common/messages/port";
+import { askPort, nextLoad, unlessSilent } from "~/common/messages/port";
 import { connectSameOrigin } from "~/common/messages/sameOrigin";
 import { fromResult, type Result } from "~/common/result";
 import { untilAborted, withTimeout } from "~/common/timing";
@@ -49,7 +49,7 @@ export async function connectToNestedFrame(
   const frame = await handshake;
 
   return (name: string, input: unknown) =>
-    frame.receive(name, input).then(takeAnswer, (error: unknown) => {
+    askPort(frame, name, input).then(takeAnswer, (error: unknown) => {
       throw signal.reason ?? error;
     });
 }
