@@ -22,7 +22,7 @@ export default function Created({ address }: Screens["EMBEDDED_WALLET_CREATED_SC
         {t("embedded_wallet.created.detail", { app: name })}
       </StatusView>
       <DetailCard>
-        <DetailRow label={t("embedded_wallet.export.wallet")}>
+        <DetailRow label={t("accounts.wallet_address")}>
           <Address address={address} copyable />
         </DetailRow>
       </DetailCard>

@@ -1,6 +1,5 @@
 import { useTranslation } from "react-i18next";
-import Card from "~/app/components/Card";
-import DetailList from "~/app/components/DetailList";
+import DetailCard from "~/app/components/DetailCard";
 import Notice from "~/app/components/Notice";
 import Skeleton from "~/app/components/Skeleton";
 import ChangeRow from "./ChangeRow";
@@ -18,13 +17,11 @@ export default function BalanceChanges({ chain, request, intent, preview, proble
   return (
     <>
       {changes.length > 0 && (
-        <Card>
-          <DetailList>
-            {changes.map((change, index) => (
-              <ChangeRow key={index} chain={chain} {...change} />
-            ))}
-          </DetailList>
-        </Card>
+        <DetailCard>
+          {changes.map((change, index) => (
+            <ChangeRow key={index} chain={chain} {...change} />
+          ))}
+        </DetailCard>
       )}
       {simulated && changes.length + approvals.length === 0 && (
         <Notice>{t("signing.send.changes.none")}</Notice>

@@ -1,15 +1,15 @@
 import clsx from "clsx";
+import { useResolved } from "~/app/hooks/useResolved";
 import { formatFiatAmount } from "~/common/amounts";
 import type { TransactionFacts } from "~/engine/screens/signing";
 import { nameCoins } from "../shared/assetNames";
-import { useResolved } from "../shared/useResolved";
 
 interface Props extends Pick<TransactionFacts, "chain" | "usdPrice"> {
   wei: bigint;
   large?: boolean;
 }
 
-/** An amount of the chain's coin. Where there is a price, the dollars come first. */
+/** An amount of the chain's coin. Dollars, where there is a price, line up at a row's end. */
 export default function CoinAmount({ wei, chain, usdPrice, large }: Props) {
   const price = useResolved(usdPrice);
   const coins = nameCoins(wei, chain);
@@ -22,10 +22,10 @@ export default function CoinAmount({ wei, chain, usdPrice, large }: Props) {
         "flex [overflow-wrap:anywhere]",
         large
           ? "min-h-14 flex-col justify-center text-center"
-          : "flex-wrap items-baseline justify-end gap-x-1.5"
+          : "flex-row-reverse flex-wrap items-baseline gap-x-2"
       )}
     >
-      <span dir="ltr" className={clsx(large && "text-3xl font-semibold")}>
+      <span dir="ltr" className={large ? "text-3xl font-semibold" : "tabular-nums"}>
         {fiat ?? coins}
       </span>
       {fiat && (

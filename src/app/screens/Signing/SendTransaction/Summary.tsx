@@ -1,18 +1,17 @@
 import { useTranslation } from "react-i18next";
 import Address from "~/app/components/Address";
-import Card from "~/app/components/Card";
-import DetailList from "~/app/components/DetailList";
+import DetailCard from "~/app/components/DetailCard";
 import DetailRow from "~/app/components/DetailRow";
 import Skeleton from "~/app/components/Skeleton";
 import CoinAmount from "./CoinAmount";
+import DestinationRows from "./DestinationRows";
 import type { ReviewProps } from "./props";
 
 /** Where it goes and what it costs. This part never folds. */
 export default function Summary(props: ReviewProps) {
   const { t } = useTranslation();
-  const { chain, request, intent, preview, problem } = props;
+  const { request, preview, problem } = props;
   const isPreparing = !preview && problem?.kind !== "preparing";
-  const recipient = intent.recipient ?? request.to;
   const { fee, balance, shortfall } = preview ?? {};
   // A total that the balance covers would not explain why the funds are too low.
   const lacksHeadroom = fee && shortfall && shortfall <= fee.most - fee.likely;
@@ -26,21 +25,18 @@ export default function Summary(props: ReviewProps) {
   const missing = isPreparing ? <Skeleton width={96} /> : t("signing.send.rows.unknown");
 
   return (
-    <Card aria-busy={isPreparing}>
+    <>
       <p role="status" className="sr-only">
         {isPreparing && t("signing.send.preparing")}
       </p>
-      <DetailList>
-        <DetailRow label={t("signing.send.rows.to")}>
-          {recipient ? <Address address={recipient} full /> : t("signing.send.rows.new_contract")}
-        </DetailRow>
-        <DetailRow label={t("signing.send.rows.network")}>{chain.name}</DetailRow>
+      <DetailCard aria-busy={isPreparing}>
+        <DestinationRows {...props} />
         {amounts.map(([row, wei]) => (
           <DetailRow key={row} label={t(`signing.send.rows.${row}`)}>
             {wei === undefined ? missing : <CoinAmount {...props} wei={wei} />}
           </DetailRow>
         ))}
-      </DetailList>
-    </Card>
+      </DetailCard>
+    </>
   );
 }

@@ -1,9 +1,9 @@
 import { useTranslation } from "react-i18next";
 import Notice from "~/app/components/Notice";
+import { useResolved } from "~/app/hooks/useResolved";
 import { revealHidden } from "~/common/signing/hiddenCharacters";
 import type { SignContent } from "~/engine/screens/signing";
 import ApprovalNotices from "../shared/ApprovalNotices";
-import { useResolved } from "../shared/useResolved";
 
 export default function Warnings({ content }: { content: SignContent }) {
   const { t } = useTranslation();

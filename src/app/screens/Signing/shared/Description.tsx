@@ -1,3 +1,4 @@
+import Lead from "~/app/components/Lead";
 import ScrollArea from "~/app/components/ScrollArea";
 import { revealHidden } from "~/common/signing/hiddenCharacters";
 
@@ -5,9 +6,7 @@ import { revealHidden } from "~/common/signing/hiddenCharacters";
 export default function Description({ text }: { text: string }) {
   return (
     <ScrollArea className="-my-1 max-h-[3.75rem] shrink-0">
-      <p dir="auto" className="text-pretty text-center text-ink-muted">
-        {revealHidden(text)}
-      </p>
+      <Lead dir="auto">{revealHidden(text)}</Lead>
     </ScrollArea>
   );
 }
