@@ -1,6 +1,5 @@
 import { useTranslation } from "react-i18next";
-import Card from "~/app/components/Card";
-import DetailList from "~/app/components/DetailList";
+import DetailCard from "~/app/components/DetailCard";
 import DetailRow from "~/app/components/DetailRow";
 import type { Purchase } from "~/common/funding";
 
@@ -26,17 +25,15 @@ export default function Receipt(purchase: Purchase) {
   ] as const;
 
   return (
-    <Card>
-      <DetailList>
-        {rows.map(
-          ([name, value]) =>
-            value && (
-              <DetailRow key={name} label={t(`funding.status.receipt.${name}`)}>
-                <span dir="ltr">{value}</span>
-              </DetailRow>
-            )
-        )}
-      </DetailList>
-    </Card>
+    <DetailCard>
+      {rows.map(
+        ([name, value]) =>
+          value && (
+            <DetailRow key={name} label={t(`funding.status.receipt.${name}`)}>
+              <span dir="ltr">{value}</span>
+            </DetailRow>
+          )
+      )}
+    </DetailCard>
   );
 }

@@ -1,4 +1,4 @@
-import { PopiconsLinkExternalLine, PopiconsFileCheckLine } from "@popicons/react";
+import { PopiconsFileCheckLine } from "@popicons/react";
 import { useTranslation } from "react-i18next";
 import ChoiceList from "~/app/components/ChoiceList";
 import ChoiceRow from "~/app/components/ChoiceRow";
@@ -6,9 +6,8 @@ import Decision from "~/app/components/Decision";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
 import { useConfig } from "~/app/hooks/useConfig";
+import NewTabIcon from "~/app/icons/NewTabIcon";
 import type { LoginScreens } from "~/engine/screens/login";
-
-const OPENS_TAB = <PopiconsLinkExternalLine aria-hidden className="size-4 rtl:-scale-x-100" />;
 
 export default function Consent({
   status,
@@ -39,10 +38,14 @@ export default function Consent({
       {!done && (terms || privacy) && (
         <ChoiceList>
           {terms && (
-            <ChoiceRow href={terms} title={t("login.consent.terms")} trailing={OPENS_TAB} />
+            <ChoiceRow href={terms} title={t("login.consent.terms")} trailing={<NewTabIcon />} />
           )}
           {privacy && (
-            <ChoiceRow href={privacy} title={t("login.consent.privacy")} trailing={OPENS_TAB} />
+            <ChoiceRow
+              href={privacy}
+              title={t("login.consent.privacy")}
+              trailing={<NewTabIcon />}
+            />
           )}
         </ChoiceList>
       )}
