@@ -59,6 +59,7 @@ test("links and unlinks accounts, for a user without a wallet too", async ({ vis
   await press(v, "Phone");
   await submitPhone(v, phone);
   await codeBoxes(v).fill(await stack.standIns.inbox.nextCode(phone));
+  await expect(v.screen("ACCOUNT_LINKS_SCREEN").getByText(/^\+1 415 \d{3} \d{4}$/)).toBeVisible();
   await v.checkScreen("ACCOUNT_LINKS_SCREEN");
 
   await press(v, `Unlink ${email}`);

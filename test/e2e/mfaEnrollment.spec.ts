@@ -83,7 +83,7 @@ test("adding SMS and removing the authenticator each take a code", async ({ visi
   sms.failures.delete(phone);
   await press(v, "Try again");
   await press(v, "Submit");
-  await expect(v.modal.getByText(phone)).toBeVisible();
+  await expect(v.modal.getByText(`+1 415 ${phone.slice(5, 8)} ${phone.slice(8)}`)).toBeVisible();
   await v.checkScreen(ENROLLMENT, "sms-code");
   await codeBoxes(v).fill(await inbox.nextCode(phone));
   await expect(v.modal.getByRole("heading")).toHaveText("SMS verification added");

@@ -1,4 +1,5 @@
 import type { Screens } from "~/engine/screens";
+import type { GeneralScreens } from "~/engine/screens/general";
 import { accountsScreens } from "./Accounts";
 import { embeddedWalletScreens } from "./EmbeddedWallet";
 import { externalWalletsScreens } from "./ExternalWallets";
@@ -7,7 +8,6 @@ import { loginScreens } from "./Login";
 import type { ScreenLoaders } from "./screenLoaders";
 import { securityScreens } from "./Security";
 import { signingScreens } from "./Signing";
-import type { GeneralScreens } from "~/engine/screens/general";
 
 /** The general screens come with the modal, since they must show when nothing else can load. */
 export const screenLoaders: ScreenLoaders<Omit<Screens, keyof GeneralScreens>> = {

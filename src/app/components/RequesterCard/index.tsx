@@ -1,9 +1,9 @@
 import { PopiconsBadgeCheckLine } from "@popicons/react";
 import { useTranslation } from "react-i18next";
+import { useConfig } from "~/app/hooks/useConfig";
 import { hostOrigin } from "~/engine/frame";
 import Card from "../Card";
 import Logo from "../Logo";
-import { useConfig } from "~/app/hooks/useConfig";
 
 /** Names who is asking. The name is the app record's and the origin is the browser's word. */
 export default function RequesterCard() {

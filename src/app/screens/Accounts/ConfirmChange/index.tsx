@@ -1,12 +1,12 @@
 import { useTranslation } from "react-i18next";
+import AccountLabel from "~/app/components/AccountLabel";
 import Card from "~/app/components/Card";
 import Decision from "~/app/components/Decision";
-import Identifier from "~/app/components/Identifier";
 import MethodIcon from "~/app/components/MethodIcon";
 import Notice from "~/app/components/Notice";
 import RequesterCard from "~/app/components/RequesterCard";
 import Screen from "~/app/components/Screen";
-import { accountLabel, methodName, methodOf } from "~/common/accounts";
+import { methodName, methodOf } from "~/common/accounts";
 import type { AccountsScreens } from "~/engine/screens/accounts";
 
 export default function ConfirmChange(props: AccountsScreens["CONFIRM_ACCOUNT_CHANGE_SCREEN"]) {
@@ -33,7 +33,7 @@ export default function ConfirmChange(props: AccountsScreens["CONFIRM_ACCOUNT_CH
         </span>
         <div className="min-w-0">
           <p className="text-xs text-ink-muted">{methodName(method, t)}</p>
-          <Identifier text={accountLabel(account)} className="font-semibold" />
+          <AccountLabel account={account} className="font-semibold" />
         </div>
       </Card>
       {status === "done" ? (

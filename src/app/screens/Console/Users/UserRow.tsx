@@ -1,6 +1,6 @@
+import Address from "~/app/components/Address";
 import Row from "~/app/components/Console/Row";
 import Time from "~/app/components/Console/Time";
-import Address from "~/app/components/Address";
 import MethodIcon from "~/app/components/MethodIcon";
 import { loginAccountsOf, methodOf } from "~/common/accounts";
 import type { ManagedUser } from "~/common/management/users";

@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
 import CodeInput from "~/app/components/CodeInput";
-import Identifier from "~/app/components/Identifier";
+import PhoneNumber from "~/app/components/PhoneNumber";
 import ResendCode from "~/app/components/ResendCode";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
@@ -18,7 +18,7 @@ export default function Code({ sms, onSubmit, onBack }: EnrollmentSteps["code"])
     <Screen onBack={onBack}>
       <StatusView icon={<ProofIcon method={method} />} title={t("security.code.title")}>
         {t(`security.code.prompt.${method}`)}
-        {sms && <Identifier text={sms.phoneNumber} className="block font-medium text-ink" />}
+        {sms && <PhoneNumber number={sms.phoneNumber} className="block font-medium text-ink" />}
       </StatusView>
       <CodeInput onComplete={run} busy={pending} error={error && describeMfaFailure(error, i18n)} />
       {sms && <ResendCode onResend={() => sms.onResend().then(reset)} disabled={pending} />}

@@ -1,10 +1,10 @@
 import { PopiconsBinLine, PopiconsEditPencilLine } from "@popicons/react";
 import { useTranslation } from "react-i18next";
+import AccountLabel from "~/app/components/AccountLabel";
 import ChoiceList from "~/app/components/ChoiceList";
 import ChoiceRow from "~/app/components/ChoiceRow";
 import Heading from "~/app/components/Heading";
 import IconButton from "~/app/components/IconButton";
-import Identifier from "~/app/components/Identifier";
 import MethodIcon from "~/app/components/MethodIcon";
 import Screen from "~/app/components/Screen";
 import { useAction } from "~/app/hooks/useAction";
@@ -35,7 +35,7 @@ export default function LinkedAccounts(props: SecurityScreens["ACCOUNT_LINKS_SCR
             key={method}
             icon={<MethodIcon method={method} />}
             title={methodName(method, t)}
-            detail={<Identifier text={accountLabel(account)} />}
+            detail={<AccountLabel account={account} />}
           >
             {method === "email" && (
               <IconButton
