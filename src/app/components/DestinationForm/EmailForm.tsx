@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { isEmail } from "~/common/email";
 import MethodIcon from "../MethodIcon";
 import TextField from "../TextField";
-import Form from "./Form";
+import FieldForm from "./FieldForm";
 import type { FormProps } from "./props";
 
 export default function EmailForm(props: FormProps) {
@@ -11,7 +11,7 @@ export default function EmailForm(props: FormProps) {
   const [email, setEmail] = useState(props.draft.email ?? "");
 
   return (
-    <Form
+    <FieldForm
       {...props}
       destination={isEmail(email) ? { email } : undefined}
       invalidText={t("login.email.errors.invalid")}
@@ -36,6 +36,6 @@ export default function EmailForm(props: FormProps) {
           }}
         />
       )}
-    </Form>
+    </FieldForm>
   );
 }

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import PhoneField from "../PhoneField";
-import Form from "./Form";
+import FieldForm from "./FieldForm";
 import type { FormProps } from "./props";
 
 export default function PhoneForm(props: FormProps) {
@@ -10,7 +10,7 @@ export default function PhoneForm(props: FormProps) {
   const destination = phone?.isValid ? { phone: phone.qualifiedPhoneNumber } : undefined;
 
   return (
-    <Form {...props} destination={destination} invalidText={t("login.phone.errors.invalid")}>
+    <FieldForm {...props} destination={destination} invalidText={t("login.phone.errors.invalid")}>
       {(field) => (
         <PhoneField
           {...field}
@@ -22,6 +22,6 @@ export default function PhoneForm(props: FormProps) {
           }}
         />
       )}
-    </Form>
+    </FieldForm>
   );
 }

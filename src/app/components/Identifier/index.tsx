@@ -1,4 +1,4 @@
-import { clsx } from "clsx";
+import clsx from "clsx";
 
 /** An email address, phone number or handle. A long one breaks at its @ before anywhere else. */
 export default function Identifier({ text, className }: { text: string; className?: string }) {

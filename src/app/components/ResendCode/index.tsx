@@ -1,7 +1,7 @@
 import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { useAction } from "~/app/hooks/useAction";
-import { describeFailure } from "~/app/screens/General/ErrorScreen/describeFailure";
+import { describeFailure } from "~/app/language/describeFailure";
 import Link from "../Link";
 import Notice from "../Notice";
 

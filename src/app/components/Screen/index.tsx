@@ -1,5 +1,6 @@
-import { use, type ReactNode, type SyntheticEvent } from "react";
+import { use, type ReactNode } from "react";
 import { useClose } from "~/app/hooks/useClose";
+import Form from "../Form";
 import Header from "../Header";
 import { HeadingContext } from "../Heading/context";
 import ScrollArea from "../ScrollArea";
@@ -19,19 +20,10 @@ interface Props {
 
 export default function Screen({ title, onBack, footer, onSubmit, size, children }: Props) {
   const outerHeading = use(HeadingContext);
-  const Root = onSubmit ? "form" : "div";
-
-  function submit(event: SyntheticEvent) {
-    event.preventDefault();
-    onSubmit?.();
-  }
+  const Root = onSubmit ? Form : "div";
 
   return (
-    <Root
-      data-size={size}
-      className="flex min-h-0 flex-col"
-      {...(onSubmit && { noValidate: true, onSubmit: submit })}
-    >
+    <Root data-size={size} className="flex min-h-0 flex-col" onSubmit={onSubmit}>
       <Header title={title} onBack={onBack} onClose={useClose()} />
       <HeadingContext value={title ? "h2" : outerHeading}>
         <ScrollArea className="scroll-hint">

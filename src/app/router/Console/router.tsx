@@ -2,13 +2,13 @@ import { createBrowserRouter, Navigate, type RouteObject } from "react-router";
 import Allowlist from "~/app/screens/Console/Allowlist";
 import Apps from "~/app/screens/Console/Apps";
 import AuditLog from "~/app/screens/Console/AuditLog";
-import EventRows from "~/app/screens/Console/AuditLog/EventRows";
 import Crashed from "~/app/screens/Console/Crashed";
 import NewApp from "~/app/screens/Console/NewApp";
 import NotFound from "~/app/screens/Console/NotFound";
 import Overview from "~/app/screens/Console/Overview";
 import Settings from "~/app/screens/Console/Settings";
 import { SECTIONS } from "~/app/screens/Console/Settings/sections";
+import EventRows from "~/app/screens/Console/shared/EventRows";
 import User from "~/app/screens/Console/User";
 import Users from "~/app/screens/Console/Users";
 import Webhook from "~/app/screens/Console/Webhook";
@@ -50,7 +50,5 @@ const pages: RouteObject[] = [
 
 export const router = createBrowserRouter(
   [{ Component: Layout, ErrorBoundary: Crashed, children: pages }],
-  {
-    basename: CONSOLE_PATH,
-  }
+  { basename: CONSOLE_PATH }
 );

@@ -1,8 +1,8 @@
 import { useTranslation } from "react-i18next";
 import Notice from "~/app/components/Notice";
+import { describeFailure } from "~/app/language/describeFailure";
+import { describeMfaFailure } from "~/app/language/describeMfaFailure";
 import type { Failure } from "~/common/errors";
-import { describeFailure } from "../General/ErrorScreen/describeFailure";
-import { describeMfaFailure } from "./describeMfaFailure";
 
 const fromGuard = ({ code }: Failure) => code === "user_cancelled" || /^mfa_/.test(`${code}`);
 

@@ -4,8 +4,14 @@ import Link from "../../Link";
 import Notice from "../../Notice";
 import Skeleton from "../../Skeleton";
 
+export interface Query<Data> {
+  data?: Data;
+  error: Error | null;
+  refetch(): unknown;
+}
+
 interface Props<Data> {
-  query: { data?: Data; error: Error | null; refetch(): unknown };
+  query: Query<Data>;
   /** How many rows stand in while it loads. */
   rows?: number;
   children(data: Data): ReactNode;

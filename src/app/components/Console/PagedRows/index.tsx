@@ -1,24 +1,18 @@
 import type { UseInfiniteQueryResult } from "@tanstack/react-query";
-import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import ActionButton from "../ActionButton";
-import Empty, { type EmptyProps } from "../Empty";
-import Loaded from "../Loaded";
+import Rows, { type RowsProps } from "../Rows";
 
-interface Props<Item> {
-  query: UseInfiniteQueryResult<Item[]>;
-  empty: EmptyProps;
-  children(item: Item): ReactNode;
+interface Props<Item> extends RowsProps<Item> {
+  query: UseInfiniteQueryResult<{ items: Item[] }>;
 }
 
 /** The rows of a Section, a page at a time. */
-export default function PagedRows<Item>({ query, empty, children }: Props<Item>) {
+export default function PagedRows<Item>({ query, ...rows }: Props<Item>) {
   const { t } = useTranslation("console");
   return (
     <>
-      <Loaded query={query}>
-        {(items) => (items.length > 0 ? items.map(children) : <Empty {...empty} />)}
-      </Loaded>
+      <Rows query={query} {...rows} />
       {query.hasNextPage && (
         <div className="text-center">
           <ActionButton

@@ -1,9 +1,10 @@
 import { Description, Dialog, DialogBackdrop, DialogPanel, DialogTitle } from "@headlessui/react";
-import type { ReactNode, SyntheticEvent } from "react";
+import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useAction } from "~/app/hooks/useAction";
 import Button from "../../Button";
 import ButtonRow from "../../ButtonRow";
+import Form from "../../Form";
 import Notice from "../../Notice";
 
 export interface PromptProps {
@@ -30,18 +31,12 @@ export default function Prompt(props: PromptProps) {
   });
   const dismiss = () => confirm.pending || onClose?.();
 
-  function submit(event: SyntheticEvent) {
-    event.preventDefault();
-    void confirm.run();
-  }
-
   return (
     <Dialog open onClose={dismiss} className="fixed inset-0 z-20 flex overflow-y-auto">
       <DialogBackdrop className="fixed inset-0 animate-fade-in bg-black/50" />
       <DialogPanel
-        as="form"
-        noValidate
-        onSubmit={submit}
+        as={Form}
+        onSubmit={confirm.run}
         className="relative mx-auto mt-auto flex w-full max-w-lg flex-col gap-4 rounded-t-2xl bg-surface p-5 shadow-2xl motion-safe:animate-rise sm:mb-auto sm:rounded-2xl sm:p-6 dark:ring-1 dark:ring-line"
       >
         <div className="flex flex-col gap-1.5">

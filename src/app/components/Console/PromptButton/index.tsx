@@ -2,7 +2,7 @@ import { useState } from "react";
 import Button from "../../Button";
 import Prompt, { type PromptProps } from "../Prompt";
 
-interface Props extends Omit<PromptProps, "confirmLabel"> {
+export interface PromptButtonProps extends Omit<PromptProps, "confirmLabel"> {
   label: string;
   /** The label again, unless given. */
   confirmLabel?: string;
@@ -10,7 +10,7 @@ interface Props extends Omit<PromptProps, "confirmLabel"> {
   primary?: boolean;
 }
 
-export default function PromptButton({ label, primary, onClose, ...prompt }: Props) {
+export default function PromptButton({ label, primary, onClose, ...prompt }: PromptButtonProps) {
   const [open, setOpen] = useState(false);
 
   function close() {

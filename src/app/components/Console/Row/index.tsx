@@ -5,6 +5,7 @@ import { Link } from "react-router";
 interface Props {
   icon?: ReactNode;
   title: ReactNode;
+  badge?: ReactNode;
   detail?: ReactNode;
   /** Makes the whole row a link. */
   to?: string;
@@ -12,13 +13,16 @@ interface Props {
   children?: ReactNode;
 }
 
-export default function Row({ icon, title, detail, to, children }: Props) {
+export default function Row({ icon, title, badge, detail, to, children }: Props) {
   const content = (
     <>
       {icon && <span className="flex min-w-6 shrink-0 justify-center text-ink-muted">{icon}</span>}
       <div className="flex min-w-0 grow flex-wrap items-center gap-x-4 gap-y-2">
         <div className={detail ? "min-w-0 grow basis-48" : "min-w-0 grow basis-24"}>
-          <div className="font-medium">{title}</div>
+          <div className="flex flex-wrap gap-x-2">
+            <span className="min-w-0 font-medium">{title}</span>
+            {badge && <> {badge}</>}
+          </div>
           {detail && <div className="mt-0.5 text-ink-muted">{detail}</div>}
         </div>
         <div className="flex max-w-full flex-wrap items-center gap-x-3 gap-y-1 empty:hidden">

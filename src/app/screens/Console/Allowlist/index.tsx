@@ -35,7 +35,7 @@ export default function Allowlist() {
       </Notice>
       <Section
         title={t("allowlist.entries")}
-        action={!!entries.data?.length && <EditEntries edit="remove" />}
+        action={!!entries.data?.items.length && <EditEntries edit="remove" />}
       >
         <PagedRows query={entries} empty={empty}>
           {({ kind, value }) => (

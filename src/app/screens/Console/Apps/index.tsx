@@ -1,8 +1,8 @@
 import { useTranslation } from "react-i18next";
-import { Link, Navigate } from "react-router";
-import { buttonClasses } from "~/app/components/Button/styles";
+import { Navigate } from "react-router";
 import Loaded from "~/app/components/Console/Loaded";
 import Page from "~/app/components/Console/Page";
+import RouteButton from "~/app/components/Console/RouteButton";
 import Row from "~/app/components/Console/Row";
 import Section from "~/app/components/Console/Section";
 import Logo from "~/app/components/Logo";
@@ -19,9 +19,9 @@ export default function Apps() {
       title={t("apps.title")}
       detail={t("apps.detail")}
       actions={
-        <Link to="/new" className={buttonClasses({ variant: "primary", className: "px-5" })}>
+        <RouteButton to="/new" variant="primary">
           {t("apps.actions.new")}
-        </Link>
+        </RouteButton>
       }
     >
       <Section>

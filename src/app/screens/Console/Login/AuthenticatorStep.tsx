@@ -5,7 +5,7 @@ import CodeBlock from "~/app/components/Console/CodeBlock";
 import QrCode from "~/app/components/QrCode";
 import StatusView from "~/app/components/StatusView";
 import { useAction } from "~/app/hooks/useAction";
-import { describeMfaFailure } from "~/app/screens/Security/describeMfaFailure";
+import { describeMfaFailure } from "~/app/language/describeMfaFailure";
 import type { TotpEnrollment } from "~/common/api/mfa";
 import { checkAuthenticator } from "~/common/console/login";
 import { call } from "../shared/call";

@@ -1,6 +1,7 @@
-import { useState, type SyntheticEvent } from "react";
+import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import Button from "~/app/components/Button";
+import Form from "~/app/components/Form";
 import StatusView from "~/app/components/StatusView";
 import TextField from "~/app/components/TextField";
 import { useAction } from "~/app/hooks/useAction";
@@ -16,13 +17,8 @@ export default function EmailStep({ onSent }: { onSent(sent: SentCode): void }) 
     onSent({ email, ...(await call(sendOperatorCode, { email })) })
   );
 
-  function submit(event: SyntheticEvent) {
-    event.preventDefault();
-    void send.run();
-  }
-
   return (
-    <form noValidate className="flex flex-col gap-5" onSubmit={submit}>
+    <Form className="flex flex-col gap-5" onSubmit={send.run}>
       <StatusView title={t("login.email.title")}>{t("login.email.detail")}</StatusView>
       <TextField
         autoFocus
@@ -36,6 +32,6 @@ export default function EmailStep({ onSent }: { onSent(sent: SentCode): void }) 
       <Button type="submit" variant="primary" loading={send.pending}>
         {t("login.actions.send")}
       </Button>
-    </form>
+    </Form>
   );
 }

@@ -1,8 +1,7 @@
 import { useTranslation } from "react-i18next";
-import { Link } from "react-router";
-import { buttonClasses } from "~/app/components/Button/styles";
 import CodeBlock from "~/app/components/Console/CodeBlock";
 import Page from "~/app/components/Console/Page";
+import RouteButton from "~/app/components/Console/RouteButton";
 import Section from "~/app/components/Console/Section";
 import Notice from "~/app/components/Notice";
 import Snippet from "../shared/Snippet";
@@ -18,12 +17,9 @@ export default function Created({ id, secret }: { id: string; secret: string }) 
           <Notice tone="warning">{t("secret.once")}</Notice>
         </div>
       </Section>
-      <Link
-        to={`/apps/${id}`}
-        className={buttonClasses({ variant: "primary", className: "px-5 sm:self-end" })}
-      >
+      <RouteButton to={`/apps/${id}`} variant="primary" className="sm:self-end">
         {t("new_app.actions.open")}
-      </Link>
+      </RouteButton>
     </Page>
   );
 }

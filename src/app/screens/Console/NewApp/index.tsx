@@ -1,8 +1,8 @@
 import { useState } from "react";
 import type { createApp } from "~/common/console/server";
 import type { Output } from "../shared/call";
+import AppForm from "./AppForm";
 import Created from "./Created";
-import Form from "./Form";
 
 export default function NewApp() {
   const [created, setCreated] = useState<Output<typeof createApp>>();
@@ -12,7 +12,7 @@ export default function NewApp() {
     </div>
   ) : (
     <div className="mx-auto max-w-lg sm:pt-8">
-      <Form onCreated={setCreated} />
+      <AppForm onCreated={setCreated} />
     </div>
   );
 }

@@ -1,6 +1,5 @@
 import { useTranslation } from "react-i18next";
-import { Link } from "react-router";
-import { buttonClasses } from "~/app/components/Button/styles";
+import RouteButton from "~/app/components/Console/RouteButton";
 import StatusView from "~/app/components/StatusView";
 
 export default function NotFound() {
@@ -10,9 +9,7 @@ export default function NotFound() {
       <StatusView status="warning" title={t("not_found.title")}>
         {t("not_found.detail")}
       </StatusView>
-      <Link to="/" className={buttonClasses({ className: "px-5" })}>
-        {t("apps.actions.all")}
-      </Link>
+      <RouteButton to="/">{t("apps.actions.all")}</RouteButton>
     </div>
   );
 }

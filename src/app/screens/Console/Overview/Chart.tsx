@@ -2,9 +2,8 @@ import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import Card from "~/app/components/Card";
 import type { DailyCount } from "~/common/management/statistics";
-import { axisTop, seriesOf, sumOf } from "./series";
-
-const DAY = new Intl.DateTimeFormat("en", { month: "short", day: "numeric", timeZone: "UTC" });
+import Plot from "./Plot";
+import { barsOf, sumOf } from "./series";
 
 interface Props {
   event: DailyCount["event"];
@@ -17,16 +16,7 @@ export default function Chart({ event, days, counts }: Props) {
   const { t } = useTranslation("console");
   const [pointedDay, setPointedDay] = useState<string>();
 
-  const series = seriesOf(counts);
-  const bars = days.map((day) => {
-    const countIn = (rows: DailyCount[]) =>
-      sumOf(
-        rows.filter((row) => row.day === day),
-        event
-      );
-    return { day, label: DAY.format(new Date(day)), total: countIn(counts), countIn };
-  });
-  const top = axisTop(Math.max(...bars.map(({ total }) => total)));
+  const bars = barsOf(counts, event, days);
   const pointed = bars.find(({ day }) => day === pointedDay);
 
   return (
@@ -40,48 +30,7 @@ export default function Chart({ event, days, counts }: Props) {
           {pointed?.label ?? t("overview.span", { count: days.length })}
         </span>
       </p>
-
-      <div
-        aria-hidden
-        className="mt-6 grid grid-cols-[auto_minmax(0,1fr)] gap-2 text-xs text-ink-muted"
-      >
-        <div className="-my-2 flex flex-col justify-between text-end">
-          {[top, top / 2, 0].map((mark) => (
-            <span key={mark}>{mark.toLocaleString("en", { notation: "compact" })}</span>
-          ))}
-        </div>
-        <div
-          className="relative flex h-40 border-y"
-          onPointerLeave={() => setPointedDay(undefined)}
-        >
-          <div className="absolute inset-x-0 top-1/2 border-t" />
-          {bars.map(({ day, total, countIn }) => (
-            <div
-              key={day}
-              className="relative flex flex-1 items-end justify-center hover:bg-ink/5"
-              onPointerEnter={() => setPointedDay(day)}
-            >
-              <div
-                className="flex w-[70%] flex-col-reverse overflow-clip rounded-t-sm"
-                style={{ height: `${(100 * total) / top}%` }}
-              >
-                {series.map(({ method, colour, counts }) => (
-                  <div
-                    key={method}
-                    className="forced-color-adjust-none"
-                    style={{ flexGrow: countIn(counts), background: colour }}
-                  />
-                ))}
-              </div>
-            </div>
-          ))}
-        </div>
-        <div className="col-start-2 flex justify-between">
-          <span>{bars[0]?.label}</span>
-          <span>{bars.at(-1)?.label}</span>
-        </div>
-      </div>
-
+      <Plot bars={bars} onPoint={setPointedDay} />
       <ul className="sr-only">
         {bars.map(
           ({ day, label, total }) => total > 0 && <li key={day}>{`${label}: ${total}`}</li>

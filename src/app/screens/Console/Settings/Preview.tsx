@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from "react";
+import { useEffect, useMemo, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import * as z from "zod/mini";
 import Skeleton from "~/app/components/Skeleton";
@@ -24,6 +24,7 @@ export default function Preview({ record }: { record: AppDefinitionInput }) {
   const [height, setHeight] = useState(0);
   const [isLoaded, setIsLoaded] = useState(false);
   const settled = useSettled(record);
+  const shown = useMemo(() => shownOptions.safeParse(settled).data, [settled]);
 
   useEffect(() => {
     const follow = ({ source, data }: MessageEvent) =>
@@ -33,21 +34,16 @@ export default function Preview({ record }: { record: AppDefinitionInput }) {
   }, []);
 
   useEffect(() => {
-    const { data } = shownOptions.safeParse(settled);
     // A sandboxed frame has no origin to name.
-    if (data && isLoaded) frame.current?.contentWindow?.postMessage(data, "*");
-  }, [settled, isLoaded]);
+    if (shown && isLoaded) frame.current?.contentWindow?.postMessage(shown, "*");
+  }, [shown, isLoaded]);
 
   return (
     <aside className="mx-auto flex w-full max-w-[362px] flex-col gap-3 lg:sticky lg:top-6">
       <div>
         <h2 className="text-base font-semibold">{t("settings.preview.title")}</h2>
         <p role="status" className="mt-0.5 text-ink-muted">
-          {t(
-            shownOptions.safeParse(settled).success
-              ? "settings.preview.live"
-              : "settings.preview.waiting"
-          )}
+          {t(shown ? "settings.preview.live" : "settings.preview.waiting")}
         </p>
       </div>
       <div className="relative">

@@ -8,14 +8,14 @@ import { ACCOUNT_METHODS } from "~/common/management/statistics";
 import { useApp } from "../shared/useApp";
 import { optionOf } from "./record";
 import StrandedPrompt from "./StrandedPrompt";
-import type { useSaving } from "./useSaving";
+import type { useEditedRecord } from "./useEditedRecord";
 
 const methodsOf = (record: AppDefinitionInput) =>
   ACCOUNT_METHODS.filter((method) =>
     optionOf(record, method === "custom" ? "customAuth" : `loginMethods.${method}`)
   );
 
-export default function SaveBar({ record, save, discard }: ReturnType<typeof useSaving>) {
+export default function SaveBar({ record, save, discard }: ReturnType<typeof useEditedRecord>) {
   const { t } = useTranslation("console");
   const [asking, setAsking] = useState(false);
   const kept = methodsOf(record);

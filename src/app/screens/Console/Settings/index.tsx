@@ -8,12 +8,12 @@ import LeaveGuard from "./LeaveGuard";
 import Preview from "./Preview";
 import SaveBar from "./SaveBar";
 import { SECTIONS } from "./sections";
-import { useSaving } from "./useSaving";
+import { useEditedRecord } from "./useEditedRecord";
 
 export default function Settings() {
   const { t } = useTranslation("console");
-  const saving = useSaving();
-  const { record, setRecord, isEdited, warnings, save } = saving;
+  const editing = useEditedRecord();
+  const { record, setRecord, isEdited, warnings, save } = editing;
   const links = SECTIONS.map(({ path }) => ({ to: path, label: t(`settings.sections.${path}`) }));
 
   return (
@@ -30,7 +30,7 @@ export default function Settings() {
         </div>
         <Preview record={record} />
       </div>
-      {isEdited && <SaveBar {...saving} />}
+      {isEdited && <SaveBar {...editing} />}
       {isEdited && <LeaveGuard />}
     </Page>
   );

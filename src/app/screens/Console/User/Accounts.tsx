@@ -28,11 +28,8 @@ export default function Accounts({ user }: { user: User }) {
       {wallet && (
         <Row
           icon={<LampIcon aria-hidden className="size-6" />}
-          title={
-            <span className="flex flex-wrap gap-x-2">
-              {t("user.accounts.embedded")} <Badge>{t(`user.accounts.${recovery}`)}</Badge>
-            </span>
-          }
+          title={t("user.accounts.embedded")}
+          badge={<Badge>{t(`user.accounts.${recovery}`)}</Badge>}
           detail={<Address full copyable address={wallet.address} />}
         />
       )}

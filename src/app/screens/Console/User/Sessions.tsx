@@ -13,7 +13,7 @@ export default function Sessions({ userId }: { userId: string }) {
   const write = useWrite();
   const sessions = usePages(listSessions, { userId });
 
-  const logOut = !!sessions.data?.length && (
+  const logOut = !!sessions.data?.items.length && (
     <PromptButton
       label={t("user.actions.log_out")}
       title={t("user.log_out.title")}

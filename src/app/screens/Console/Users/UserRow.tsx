@@ -4,9 +4,9 @@ import Time from "~/app/components/Console/Time";
 import MethodIcon from "~/app/components/MethodIcon";
 import { loginAccountsOf, methodOf } from "~/common/accounts";
 import type { ManagedUser } from "~/common/management/users";
+import StatusBadge from "../shared/StatusBadge";
 import { useMethodName } from "../shared/useMethodName";
-import StatusBadge from "./StatusBadge";
-import { userLabel } from "./userLabel";
+import { userLabel } from "../shared/userLabel";
 
 export default function UserRow({ user }: { user: ManagedUser }) {
   const nameOf = useMethodName();

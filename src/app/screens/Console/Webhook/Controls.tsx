@@ -10,8 +10,9 @@ import {
   type Webhook,
   type WebhookTopic,
 } from "~/common/management/webhooks";
+import { nameTopics } from "../shared/nameTopics";
 import { useWrite } from "../shared/queries";
-import Topics from "../Webhooks/Topics";
+import Topics from "../shared/Topics";
 
 export default function Controls({ id: webhookId, topics, enabled }: Webhook) {
   const { t } = useTranslation("console");
@@ -26,10 +27,7 @@ export default function Controls({ id: webhookId, topics, enabled }: Webhook) {
           onAct={() => write(updateWebhook, { webhookId, enabled: !enabled })}
         />
       </Row>
-      <Row
-        title={t("webhooks.events")}
-        detail={topics.map((topic) => t(`webhooks.topics.${topic}`)).join(", ")}
-      >
+      <Row title={t("webhooks.events")} detail={nameTopics(topics, t)}>
         <PromptButton
           label={t("webhook.actions.change")}
           title={t("webhook.change")}

@@ -22,15 +22,11 @@ export default function DeliveryRow(delivery: Delivery) {
     lastResult && t("deliveries.result", { result: lastResult }),
     nextAttemptAt && t("deliveries.next", { time: formatTime(nextAttemptAt) }),
   ];
-  const title = (
-    <span className="flex flex-wrap gap-x-2">
-      {type} <Badge tone={TONES[status]}>{t(`deliveries.status.${status}`)}</Badge>
-    </span>
-  );
+  const badge = <Badge tone={TONES[status]}>{t(`deliveries.status.${status}`)}</Badge>;
 
   return (
     <Disclosure as="div">
-      <Row title={title} detail={facts.filter(Boolean).join(" · ")}>
+      <Row title={type} badge={badge} detail={facts.filter(Boolean).join(" · ")}>
         <DisclosureButton className={buttonClasses({ size: "sm" })}>
           {t("deliveries.actions.payload")}
         </DisclosureButton>

@@ -33,7 +33,7 @@ export function usePages<Item>(operation: Paged<Item>, input = {}, refetchInterv
       call(operation, { ...input, cursor }, appId).catch(noticeExpiry),
     initialPageParam: undefined as string | undefined,
     getNextPageParam: ({ nextCursor }) => nextCursor,
-    select: ({ pages }) => pages.flatMap(({ items }) => items),
+    select: ({ pages }) => ({ items: pages.flatMap(({ items }) => items) }),
     refetchInterval,
   });
 }

@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
 import ResultScreen from "~/app/components/ResultScreen";
+import { describeFailure } from "~/app/language/describeFailure";
 import type { Screens } from "~/engine/screens";
-import { describeFailure } from "./describeFailure";
 
 export default function ErrorScreen({ error, onBack }: Screens["ERROR_SCREEN"]) {
   const { t } = useTranslation();

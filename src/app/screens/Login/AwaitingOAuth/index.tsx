@@ -3,9 +3,9 @@ import BrandLogo from "~/app/components/BrandLogo";
 import Button from "~/app/components/Button";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
+import { describeFailure } from "~/app/language/describeFailure";
 import { PROVIDER_NAMES } from "~/common/providerNames";
 import type { LoginScreens } from "~/engine/screens/login";
-import { describeFailure } from "../../General/ErrorScreen/describeFailure";
 
 const EMBLEMS = { leaving: "pending", verifying: "pending", done: "success" } as const;
 

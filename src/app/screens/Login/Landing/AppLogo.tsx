@@ -1,4 +1,4 @@
-import { clsx } from "clsx";
+import clsx from "clsx";
 import { useState } from "react";
 import Logo from "~/app/components/Logo";
 import { useConfig } from "~/app/hooks/useConfig";

@@ -3,9 +3,9 @@ import Button from "~/app/components/Button";
 import MethodIcon from "~/app/components/MethodIcon";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
+import { describeFailure } from "~/app/language/describeFailure";
 import { isPossiblePhishing } from "~/common/oauthErrors";
 import type { LoginScreens } from "~/engine/screens/login";
-import { describeFailure } from "../../General/ErrorScreen/describeFailure";
 
 export default function LoginFailed(props: LoginScreens["LOGIN_FAILED_SCREEN"]) {
   const { error, provider, onRetry, onBack } = props;

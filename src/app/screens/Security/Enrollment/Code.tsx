@@ -5,8 +5,8 @@ import ResendCode from "~/app/components/ResendCode";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
 import { useAction } from "~/app/hooks/useAction";
+import { describeMfaFailure } from "~/app/language/describeMfaFailure";
 import type { EnrollmentSteps } from "~/engine/screens/security";
-import { describeMfaFailure } from "../describeMfaFailure";
 import ProofIcon from "../ProofIcon";
 
 export default function Code({ sms, onSubmit, onBack }: EnrollmentSteps["code"]) {

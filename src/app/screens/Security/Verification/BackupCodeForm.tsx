@@ -1,6 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import Button from "~/app/components/Button";
+import Form from "~/app/components/Form";
 import TextField from "~/app/components/TextField";
 
 interface Props {
@@ -14,12 +15,7 @@ export default function BackupCodeForm({ onComplete, busy, error }: Props) {
   const [code, setCode] = useState("");
 
   return (
-    <form
-      onSubmit={(event) => {
-        event.preventDefault();
-        onComplete(code);
-      }}
-    >
+    <Form onSubmit={() => onComplete(code)}>
       <TextField
         autoFocus
         dir="ltr"
@@ -39,6 +35,6 @@ export default function BackupCodeForm({ onComplete, busy, error }: Props) {
           </Button>
         }
       />
-    </form>
+    </Form>
   );
 }

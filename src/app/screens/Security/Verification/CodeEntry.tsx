@@ -3,9 +3,9 @@ import CodeInput from "~/app/components/CodeInput";
 import Notice from "~/app/components/Notice";
 import ResendCode from "~/app/components/ResendCode";
 import StatusView from "~/app/components/StatusView";
+import { describeMfaFailure } from "~/app/language/describeMfaFailure";
 import type { MfaProof } from "~/common/mfa";
 import type { SecurityScreens } from "~/engine/screens/security";
-import { describeMfaFailure } from "../describeMfaFailure";
 import ProofIcon from "../ProofIcon";
 import BackupCodeForm from "./BackupCodeForm";
 

@@ -3,7 +3,7 @@ import ConfirmButton from "~/app/components/ConfirmButton";
 import RequesterCard from "~/app/components/RequesterCard";
 import Screen from "~/app/components/Screen";
 import type { SigningScreens } from "~/engine/screens/signing";
-import Decision from "../shared/Decision";
+import CancelRow from "../shared/CancelRow";
 import Description from "../shared/Description";
 import HostLabel from "../shared/HostLabel";
 import ContentCard from "./ContentCard";
@@ -20,11 +20,11 @@ export default function SignRequest({ content, ui, onSign }: Props) {
     <Screen
       title={<HostLabel text={ui.title} fallback={t("signing.sign.title")} />}
       footer={
-        <Decision>
+        <CancelRow>
           <ConfirmButton loading={!onSign} onClick={onSign}>
             <HostLabel text={ui.buttonText} fallback={t("signing.sign.actions.sign")} />
           </ConfirmButton>
-        </Decision>
+        </CancelRow>
       }
     >
       <RequesterCard />

@@ -3,8 +3,8 @@ import { useTranslation } from "react-i18next";
 import Button from "~/app/components/Button";
 import IconButton from "~/app/components/IconButton";
 import TextField from "~/app/components/TextField";
-import { faultIn } from "../../shared/faultIn";
-import { useDraft, useOption } from "../draft";
+import { faultIn } from "../../../shared/faultIn";
+import { useDraft, useOption } from "../../draft";
 
 export default function Origins() {
   const { t } = useTranslation("console");

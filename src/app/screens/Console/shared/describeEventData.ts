@@ -13,7 +13,7 @@ function toText(value: unknown) {
 const toWords = (name: string) => name.replace(/[A-Z]/g, " $&").toLowerCase();
 
 /** An event's own fields, such as "grace minutes: 60". */
-export const describeData = (data: Record<string, unknown>) =>
+export const describeEventData = (data: Record<string, unknown>) =>
   Object.entries(data)
     .filter(([, value]) => value !== "" && value !== null)
     .map(([name, value]) => `${toWords(name)}: ${toText(value)}`);

@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
 import Section from "~/app/components/Console/Section";
-import { TextOption } from "../fields";
+import { TextOption } from "../../fields";
 import Keys from "./Keys";
 import Origins from "./Origins";
 

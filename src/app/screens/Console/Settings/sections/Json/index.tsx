@@ -8,7 +8,7 @@ import Section from "~/app/components/Console/Section";
 import TextArea from "~/app/components/Console/TextArea";
 import { appDefinitionSchema } from "~/common/config/appDefinition";
 import { validate } from "~/common/validate";
-import { useDraft } from "../draft";
+import { useDraft } from "../../draft";
 
 // Only the server can check credentials, whose secrets are hidden here.
 const drawable = z.omit(appDefinitionSchema, { oauth: true });

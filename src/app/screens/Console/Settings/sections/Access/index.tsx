@@ -1,8 +1,8 @@
 import { useTranslation } from "react-i18next";
 import Section from "~/app/components/Console/Section";
 import { MFA_METHODS } from "~/common/loginMethods";
-import { useDraft } from "../draft";
-import { ListOption, SwitchOption, TextOption } from "../fields";
+import { useDraft } from "../../draft";
+import { ListOption, SwitchOption, TextOption } from "../../fields";
 
 export default function Access() {
   const { t } = useTranslation("console");

@@ -4,9 +4,9 @@ import Loaded from "~/app/components/Console/Loaded";
 import Row from "~/app/components/Console/Row";
 import Select from "~/app/components/Console/Select";
 import { listChains } from "~/common/console/server";
-import { useRead } from "../../shared/queries";
-import { useApp } from "../../shared/useApp";
-import { useDraft, useOption } from "../draft";
+import { useRead } from "../../../shared/queries";
+import { useApp } from "../../../shared/useApp";
+import { useDraft, useOption } from "../../draft";
 
 type Named = { id: number; name: string };
 

@@ -3,8 +3,8 @@ import Toggle from "~/app/components/Console/Toggle";
 import MethodIcon from "~/app/components/MethodIcon";
 import { isOAuthProvider } from "~/common/accounts";
 import type { LoginMethod } from "~/common/loginMethods";
-import { useMethodName } from "../../shared/useMethodName";
-import { useOption } from "../draft";
+import { useMethodName } from "../../../shared/useMethodName";
+import { useOption } from "../../draft";
 import Credentials from "./Credentials";
 
 export default function MethodSwitch({ method }: { method: LoginMethod }) {

@@ -5,9 +5,9 @@ import Row from "~/app/components/Console/Row";
 import Time from "~/app/components/Console/Time";
 import type { listOperatorEvents } from "~/common/console/server";
 import type { listEvents } from "~/common/management/app";
-import AppLink from "../shared/AppLink";
-import { usePages } from "../shared/queries";
-import { describeData } from "./describeData";
+import AppLink from "./AppLink";
+import { describeEventData } from "./describeEventData";
+import { usePages } from "./queries";
 
 interface Props {
   log: typeof listEvents | typeof listOperatorEvents;
@@ -25,7 +25,7 @@ export default function EventRows({ log, userId }: Props) {
         <Row
           key={event.id}
           title={t(`events.${event.type}`, { defaultValue: event.type })}
-          detail={[event.actor ?? t("audit.by_user"), ...describeData(event.data)].join(" · ")}
+          detail={[event.actor ?? t("audit.by_user"), ...describeEventData(event.data)].join(" · ")}
         >
           {!userId && event.userId && (
             <AppLink to={`users/${event.userId}`}>{t("audit.actions.user")}</AppLink>

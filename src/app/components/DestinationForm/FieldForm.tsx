@@ -2,6 +2,7 @@ import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import type { CodeDestination } from "~/common/loginResults";
 import Button from "../Button";
+import Form from "../Form";
 import type { TextFieldProps } from "../TextField";
 import type { FormProps } from "./props";
 
@@ -17,21 +18,14 @@ interface Props extends FormProps {
   children(field: FieldProps): ReactNode;
 }
 
-export default function Form(props: Props) {
+export default function FieldForm(props: Props) {
   const { destination, invalidText, busy, badge, autoFocus, onSubmit, children } = props;
   const { t } = useTranslation();
   // Enter does nothing while Submit is disabled, so it brings up the reason.
   const [pressedEnter, setPressedEnter] = useState(false);
 
   return (
-    <form
-      noValidate
-      className="relative"
-      onSubmit={(event) => {
-        event.preventDefault();
-        if (destination) onSubmit(destination);
-      }}
-    >
+    <Form className="relative" onSubmit={() => destination && onSubmit(destination)}>
       {children({
         autoFocus,
         readOnly: busy,
@@ -50,6 +44,6 @@ export default function Form(props: Props) {
         ),
       })}
       {badge && <span className="absolute -top-2.5 start-11 flex">{badge}</span>}
-    </form>
+    </Form>
   );
 }

@@ -10,7 +10,7 @@ interface Props {
 }
 
 /** Our own Cancel button, beside the one that goes on. */
-export default function Decision({ pastCancelling, children }: PropsWithChildren<Props>) {
+export default function CancelRow({ pastCancelling, children }: PropsWithChildren<Props>) {
   const { t } = useTranslation();
   const close = useClose();
 

@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import Section from "~/app/components/Console/Section";
 import { AMBER, SCHEMES } from "~/app/theme/schemes";
 import { LANGUAGES } from "~/i18n/languages";
-import { SelectOption, SwitchOption, TextOption } from "../fields";
+import { SelectOption, SwitchOption, TextOption } from "../../fields";
 import ColourOption from "./ColourOption";
 
 const LANGUAGE_NAMES = new Intl.DisplayNames("en", { type: "language" });

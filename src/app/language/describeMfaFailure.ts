@@ -1,8 +1,8 @@
 import type { i18n as I18n } from "i18next";
-import { formatWait } from "~/app/language/formatWait";
 import type { Failure } from "~/common/errors";
 import { MFA_FIRST_WAIT_SECONDS } from "~/common/mfa";
-import { describeFailure } from "../General/ErrorScreen/describeFailure";
+import { describeFailure } from "./describeFailure";
+import { formatWait } from "./formatWait";
 
 /** Why a code was not accepted. */
 export function describeMfaFailure(failure: Failure, { t, language }: I18n): string {

@@ -1,8 +1,8 @@
 import { useTranslation } from "react-i18next";
 import Section from "~/app/components/Console/Section";
 import { WALLET_LIST_ENTRIES } from "~/common/config/appConfig";
-import { useApp } from "../../shared/useApp";
-import { ListOption, SelectOption, SwitchOption } from "../fields";
+import { useApp } from "../../../shared/useApp";
+import { ListOption, SelectOption, SwitchOption } from "../../fields";
 import Chains from "./Chains";
 
 export default function Wallets() {

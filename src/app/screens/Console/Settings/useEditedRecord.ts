@@ -9,7 +9,7 @@ import { useWrite } from "../shared/queries";
 import { useApp } from "../shared/useApp";
 
 /** The record being edited. It keeps the revision that it began from, whatever is read meanwhile. */
-export function useSaving() {
+export function useEditedRecord() {
   const { t } = useTranslation("console");
   const write = useWrite();
   const stored = useApp();

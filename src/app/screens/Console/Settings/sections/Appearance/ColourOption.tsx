@@ -1,14 +1,14 @@
 import { useTranslation } from "react-i18next";
-import { useTextOption } from "../draft";
-import { TextOption } from "../fields";
+import { useTextOption } from "../../draft";
+import { TextOption } from "../../fields";
 
-export default function ColourOption({
-  name,
-  usual,
-}: {
+interface Props {
   name: "accent" | "background";
+  /** What the picker shows while the field is empty. */
   usual: string;
-}) {
+}
+
+export default function ColourOption({ name, usual }: Props) {
   const { t } = useTranslation("console");
   const path = `appearance.palette.${name}`;
   const { value, onChange } = useTextOption(path);

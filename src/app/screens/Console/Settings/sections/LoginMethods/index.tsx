@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import Section from "~/app/components/Console/Section";
 import { isOAuthProvider } from "~/common/accounts";
 import { LOGIN_METHODS, OAUTH_PROVIDERS, type LoginMethod } from "~/common/loginMethods";
-import { SwitchOption, TextOption } from "../fields";
+import { SwitchOption, TextOption } from "../../fields";
 import MethodSwitch from "./MethodSwitch";
 
 const toSwitch = (method: LoginMethod) => <MethodSwitch key={method} method={method} />;

@@ -1,9 +1,10 @@
-import { useState, type SyntheticEvent } from "react";
+import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import Button from "~/app/components/Button";
 import Card from "~/app/components/Card";
 import Checkbox from "~/app/components/Checkbox";
 import Page from "~/app/components/Console/Page";
+import Form from "~/app/components/Form";
 import Notice from "~/app/components/Notice";
 import TextField from "~/app/components/TextField";
 import { useAction } from "~/app/hooks/useAction";
@@ -12,7 +13,7 @@ import type { Output } from "../shared/call";
 import { faultIn } from "../shared/faultIn";
 import { useRead, useWrite } from "../shared/queries";
 
-export default function Form({ onCreated }: { onCreated(app: Output<typeof createApp>): void }) {
+export default function AppForm({ onCreated }: { onCreated(app: Output<typeof createApp>): void }) {
   const { t } = useTranslation("console");
   const write = useWrite();
   const occasion = useRead(listApps, {}).data?.items.length === 0 ? "first" : "another";
@@ -28,15 +29,10 @@ export default function Form({ onCreated }: { onCreated(app: Output<typeof creat
   const nameFault = faultIn("name", create.error);
   const originFault = faultIn("allowedOrigins.0", create.error);
 
-  function submit(event: SyntheticEvent) {
-    event.preventDefault();
-    void create.run();
-  }
-
   return (
     <Page title={t(`new_app.${occasion}.title`)} detail={t(`new_app.${occasion}.detail`)}>
       <Card className="p-5 sm:p-6">
-        <form noValidate className="flex flex-col gap-5" onSubmit={submit}>
+        <Form className="flex flex-col gap-5" onSubmit={create.run}>
           <TextField
             autoFocus
             label={t("fields.name.label")}
@@ -65,7 +61,7 @@ export default function Form({ onCreated }: { onCreated(app: Output<typeof creat
           <Button type="submit" variant="primary" loading={create.pending}>
             {t("new_app.actions.create")}
           </Button>
-        </form>
+        </Form>
       </Card>
     </Page>
   );
