@@ -19,7 +19,9 @@ export default function Challenge({ url, onReport }: Props) {
   useEffect(() => {
     function listen({ source, data }: MessageEvent) {
       if (source !== frame.current?.contentWindow) return;
-      if (data?.height >= 0) setHeight(Math.min(data.height, MAX_HEIGHT));
+      if (typeof data?.height === "number" && data.height >= 0) {
+        setHeight(Math.min(data.height, MAX_HEIGHT));
+      }
       if (data?.escape) close?.();
       onReport?.(data);
     }
