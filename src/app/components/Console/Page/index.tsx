@@ -6,20 +6,23 @@ import Heading from "../../Heading";
 
 interface Props {
   title: string;
+  /** How the title is drawn, where plain text will not do. */
+  heading?: ReactNode;
   detail?: ReactNode;
   back?: { to: string; label: string };
   actions?: ReactNode;
   children: ReactNode;
 }
 
-export default function Page({ title, detail, back, actions, children }: Props) {
+export default function Page({ title, heading = title, detail, back, actions, children }: Props) {
   const { t } = useTranslation("console");
-  const heading = useRef<HTMLHeadingElement>(null);
+  const headingRef = useRef<HTMLHeadingElement>(null);
 
   useEffect(() => {
     document.title = t("shell.page_title", { title });
     // The link that led here is gone, and has taken the focus with it.
-    if (document.activeElement === document.body) heading.current?.focus({ preventScroll: true });
+    if (document.activeElement === document.body)
+      headingRef.current?.focus({ preventScroll: true });
   }, [t, title]);
 
   return (
@@ -34,8 +37,8 @@ export default function Page({ title, detail, back, actions, children }: Props) 
               <PopiconsArrowLeftLine aria-hidden className="size-4" /> {back.label}
             </Link>
           )}
-          <Heading ref={heading} className="max-w-full text-xl font-semibold sm:text-2xl">
-            {title}
+          <Heading ref={headingRef} className="max-w-full text-xl font-semibold sm:text-2xl">
+            {heading}
           </Heading>
           {detail && <div className="text-ink-muted">{detail}</div>}
         </div>

@@ -3,6 +3,7 @@ import Address from "~/app/components/Address";
 import Badge from "~/app/components/Badge";
 import Row from "~/app/components/Console/Row";
 import Section from "~/app/components/Console/Section";
+import Identifier from "~/app/components/Identifier";
 import MethodIcon from "~/app/components/MethodIcon";
 import LampIcon from "~/app/icons/LampIcon";
 import { accountLabel, loginAccountsOf, methodOf } from "~/common/accounts";
@@ -22,7 +23,7 @@ export default function Accounts({ user }: { user: User }) {
           key={account.type}
           icon={<MethodIcon method={methodOf(account.type)} />}
           title={nameOf(methodOf(account.type))}
-          detail={<bdi>{accountLabel(account)}</bdi>}
+          detail={<Identifier text={accountLabel(account)} />}
         />
       ))}
       {wallet && (

@@ -3,6 +3,7 @@ import { useParams } from "react-router";
 import Loaded from "~/app/components/Console/Loaded";
 import Page from "~/app/components/Console/Page";
 import Section from "~/app/components/Console/Section";
+import Identifier from "~/app/components/Identifier";
 import { listEvents } from "~/common/management/app";
 import { getUser } from "~/common/management/users";
 import EventRows from "../shared/EventRows";
@@ -28,6 +29,7 @@ export default function User() {
       {({ user }) => (
         <Page
           title={userLabel(user)}
+          heading={<Identifier text={userLabel(user)} />}
           detail={<StatusBadge status={user.status} />}
           back={{ to: "../users", label: t("users.title") }}
         >

@@ -1,6 +1,7 @@
 import Address from "~/app/components/Address";
 import Row from "~/app/components/Console/Row";
 import Time from "~/app/components/Console/Time";
+import Identifier from "~/app/components/Identifier";
 import MethodIcon from "~/app/components/MethodIcon";
 import { loginAccountsOf, methodOf } from "~/common/accounts";
 import type { ManagedUser } from "~/common/management/users";
@@ -16,7 +17,7 @@ export default function UserRow({ user }: { user: ManagedUser }) {
     <Row
       to={user.id}
       icon={<MethodIcon method={methods[0] ?? "custom"} />}
-      title={<bdi>{userLabel(user)}</bdi>}
+      title={<Identifier text={userLabel(user)} />}
       detail={
         <>
           {methods.map(nameOf).join(", ")}

@@ -22,7 +22,7 @@ export default function Keys() {
 
   return (
     <Section title={t("settings.keys.title")}>
-      <Row title={t("settings.keys.id")} detail={<code>{id}</code>}>
+      <Row title={t("settings.keys.id")} detail={<code className="max-sm:text-xs">{id}</code>}>
         <CopyButton text={id} label={t("settings.actions.copy_id")} />
       </Row>
       <Row title={t("secret.title")} detail={t("secret.detail")}>
