@@ -8,6 +8,16 @@
     overflow-wrap: break-word;
   }
 
+  /* Left alone, browsers end a line of these two in the middle of a word. */
+  body:lang(ja) {
+    line-break: strict;
+    word-break: auto-phrase;
+  }
+
+  body:lang(ko) {
+    word-break: keep-all;
+  }
+
   :focus-visible {
     @apply outline outline-2 outline-offset-2 outline-accent-line;
   }

@@ -35,6 +35,7 @@ export default function FieldForm(props: Props) {
           <Button
             type="submit"
             size="sm"
+            className="max-[359px]:px-2"
             variant={destination ? "primary" : "plain"}
             disabled={!destination}
             loading={busy}

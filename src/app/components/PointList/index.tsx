@@ -22,7 +22,7 @@ export default function PointList({ points }: { points: Point[] }) {
             >
               {icon ?? index + 1}
             </span>
-            <div className="min-w-0 self-center">
+            <div className="min-w-0 self-center text-pretty">
               {title && <p className="font-semibold">{title}</p>}
               <p className={title && "text-ink-muted"}>{text}</p>
             </div>

@@ -27,6 +27,8 @@ export default function TextField(props: TextFieldProps) {
     ...rest
   } = props;
   const noteId = `${id}-note`;
+  // A calling code stands to the left of its number in every language.
+  const isPhone = rest.type === "tel";
 
   return (
     <div className={clsx("flex min-w-0 flex-col gap-1.5", className)}>
@@ -34,6 +36,7 @@ export default function TextField(props: TextFieldProps) {
         {label}
       </label>
       <div
+        dir={isPhone ? "ltr" : undefined}
         data-invalid={error ? "" : undefined}
         className="field relative flex min-h-12 items-center gap-3 pe-2 ps-3"
       >
@@ -46,9 +49,12 @@ export default function TextField(props: TextFieldProps) {
           aria-describedby={error || hint ? noteId : undefined}
           data-autofocus={rest.autoFocus || undefined}
           {...rest}
-          className="w-full min-w-0 self-stretch bg-transparent text-base outline-none placeholder:text-ink-muted disabled:text-ink-muted rtl:text-right [@media(pointer:fine)]:text-sm"
+          className={clsx(
+            "w-full min-w-0 self-stretch text-ellipsis bg-transparent text-base outline-none placeholder:text-ink-muted disabled:text-ink-muted [@media(pointer:fine)]:text-sm",
+            !isPhone && "rtl:text-right"
+          )}
         />
-        {trailing && <div className="flex shrink-0 items-center">{trailing}</div>}
+        {trailing && <div className="-ms-1.5 flex shrink-0 items-center">{trailing}</div>}
       </div>
       {error && (
         <div id={noteId} role="alert" className="text-xs text-danger">

@@ -37,7 +37,7 @@ export default function Secrets({ privateKey, phrase }: ExportedWallet) {
       )}
       {shown === "key" && (
         <Revealed label={t("private_key")} text={privateKey} onHide={hide}>
-          <p className="select-all break-all font-mono">{privateKey}</p>
+          <p className="select-all text-balance break-all font-mono">{privateKey}</p>
         </Revealed>
       )}
       {shown === "phrase" && (

@@ -1,12 +1,10 @@
 import { PopiconsWalletHorizontalLine } from "@popicons/react";
 import { useTranslation } from "react-i18next";
-import Address from "~/app/components/Address";
-import DetailCard from "~/app/components/DetailCard";
-import DetailRow from "~/app/components/DetailRow";
 import Screen from "~/app/components/Screen";
 import StatusView from "~/app/components/StatusView";
 import { useConfig } from "~/app/hooks/useConfig";
 import type { Screens } from "~/engine/screens";
+import WalletAddress from "../WalletAddress";
 
 export default function Created({ address }: Screens["EMBEDDED_WALLET_CREATED_SCREEN"]) {
   const { t } = useTranslation();
@@ -21,11 +19,7 @@ export default function Created({ address }: Screens["EMBEDDED_WALLET_CREATED_SC
       >
         {t("embedded_wallet.created.detail", { app: name })}
       </StatusView>
-      <DetailCard>
-        <DetailRow label={t("accounts.wallet_address")}>
-          <Address address={address} copyable />
-        </DetailRow>
-      </DetailCard>
+      <WalletAddress address={address} />
     </Screen>
   );
 }

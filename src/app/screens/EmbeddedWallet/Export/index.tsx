@@ -1,13 +1,11 @@
 import clsx from "clsx";
 import { useTranslation } from "react-i18next";
-import Address from "~/app/components/Address";
-import DetailCard from "~/app/components/DetailCard";
-import DetailRow from "~/app/components/DetailRow";
 import Lead from "~/app/components/Lead";
 import Notice from "~/app/components/Notice";
 import Screen from "~/app/components/Screen";
 import Spinner from "~/app/components/Spinner";
 import type { Screens } from "~/engine/screens";
+import WalletAddress from "../WalletAddress";
 
 export default function Export({
   address,
@@ -22,11 +20,7 @@ export default function Export({
       <Notice tone="warning" title={t("embedded_wallet.export.warning_title")}>
         {t("embedded_wallet.export.warning")}
       </Notice>
-      <DetailCard>
-        <DetailRow label={t("embedded_wallet.export.wallet")}>
-          <Address address={address} copyable />
-        </DetailRow>
-      </DetailCard>
+      <WalletAddress address={address} />
       <div className="relative -m-1 min-h-[104px]">
         {loadFrame && (
           <iframe

@@ -12,8 +12,8 @@ import {
 import Step, { type StepProps } from "./Step";
 import StrengthMeter from "./StrengthMeter";
 
-// Isolated, so that right-to-left text does not reorder them.
-const SYMBOLS = "\u2066! @ # $ % ^ & * ( ) - _ + .\u2069";
+// Kept on one line, and isolated so that right-to-left text does not reorder them.
+const SYMBOLS = "\u2066! @ # $ % ^ & * ( ) - _ + .\u2069".replaceAll(" ", "\u00a0");
 
 interface Props extends StepProps {
   changing?: boolean;

@@ -30,7 +30,9 @@ export default function Receipt(purchase: Purchase) {
         ([name, value]) =>
           value && (
             <DetailRow key={name} label={t(`funding.status.receipt.${name}`)}>
-              <span dir="ltr">{value}</span>
+              <span dir="ltr" className="tabular-nums">
+                {value}
+              </span>
             </DetailRow>
           )
       )}

@@ -1,5 +1,4 @@
 import { useTranslation } from "react-i18next";
-import Address from "~/app/components/Address";
 import DetailCard from "~/app/components/DetailCard";
 import DetailRow from "~/app/components/DetailRow";
 import Skeleton from "~/app/components/Skeleton";
