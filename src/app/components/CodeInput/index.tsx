@@ -59,7 +59,7 @@ export default function CodeInput({ onComplete, busy, error, success, disabled, 
     <div className="flex flex-col gap-2">
       <div dir="ltr">
         <OTPInput
-          autoFocus
+          autoFocus={document.hasFocus()}
           data-autofocus
           aria-label={label ?? t("general.code.label")}
           aria-invalid={!!message}

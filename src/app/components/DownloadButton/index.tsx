@@ -10,8 +10,14 @@ export default function DownloadButton({ fileName, text }: { fileName: string; t
 
   function download() {
     const href = URL.createObjectURL(new Blob([text], { type: "text/plain;charset=utf-8" }));
-    Object.assign(document.createElement("a"), { href, download: fileName }).click();
-    setTimeout(() => URL.revokeObjectURL(href), REVOKE_MS);
+    // Firefox and Safari check a download against the parent's frame-src, so the parent must be us.
+    const frame = Object.assign(document.createElement("iframe"), { hidden: true });
+    const inner = document.body.appendChild(frame).contentDocument as Document;
+    Object.assign(inner.createElement("a"), { href, download: fileName }).click();
+    setTimeout(() => {
+      URL.revokeObjectURL(href);
+      frame.remove();
+    }, REVOKE_MS);
   }
 
   return (

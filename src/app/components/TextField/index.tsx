@@ -49,6 +49,8 @@ export default function TextField(props: TextFieldProps) {
           aria-describedby={error || hint ? noteId : undefined}
           data-autofocus={rest.autoFocus || undefined}
           {...rest}
+          // In Safari, even a hidden frame would take the focus from the host's page.
+          autoFocus={rest.autoFocus && document.hasFocus()}
           className={clsx(
             "w-full min-w-0 self-stretch text-ellipsis bg-transparent text-base outline-none placeholder:text-ink-muted disabled:text-ink-muted [@media(pointer:fine)]:text-sm",
             !isPhone && "rtl:text-right"

@@ -38,6 +38,8 @@ export function useKeptFocus(layerRef: RefObject<HTMLElement | null>, onTop: boo
       { signal }
     );
     addEventListener("focus", settle, { signal });
+    // Safari lets a frame move the focus only once the user has acted in it.
+    addEventListener("keydown", settle, { signal, capture: true });
     // Headless UI drops the focus on Escape, even when the screen refuses to close.
     addEventListener("keyup", settle, { signal });
     return () => {
