@@ -2,11 +2,11 @@ import fc from "fast-check";
 import { API_TIMEOUT_MS, HEADERS } from "~/common/constants";
 import { withTimeout } from "~/common/timing";
 import { startScene } from "./calls";
-import { UNCAPPED } from "./calls/stage";
 import { inputsFor } from "./fuzz/inputs";
 import { fieldsOf, inputOf, schemaOf, withInput } from "./fuzz/routes";
 import { anyText, DATABASE_EDGES, isPolluted } from "./fuzz/values";
 import { report, SEED, sized } from "./size";
+import { UNCAPPED } from "./uncapped";
 
 jest.setTimeout(sized(180_000, 1_800_000));
 

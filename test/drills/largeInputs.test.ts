@@ -2,11 +2,11 @@ import { once } from "node:events";
 import { request } from "node:http";
 import { startScene } from "./calls";
 import { pathOf, send } from "./calls/send";
-import { UNCAPPED } from "./calls/stage";
 import { fill, growthOf, MAX_GROWTH } from "./fuzz/growth";
 import { fieldsOf } from "./fuzz/routes";
 import { serverProcess } from "./load/serverProcess";
 import { report, sized } from "./size";
+import { UNCAPPED } from "./uncapped";
 
 jest.setTimeout(sized(180_000, 1_800_000));
 

@@ -5,10 +5,10 @@ import { appClient } from "~test/helpers/server";
 import { draftWallet, newPassword } from "~test/helpers/wallet";
 import { startScene } from "./calls";
 import { send } from "./calls/send";
-import { UNCAPPED } from "./calls/stage";
 import { addressOf } from "./load/owners";
 import { serverProcess } from "./load/serverProcess";
 import { report, sized } from "./size";
+import { UNCAPPED } from "./uncapped";
 
 const ROUNDS = sized(4, 10);
 const ROUND_MS = sized(2000, 60_000);

@@ -129,9 +129,9 @@ test("the hints lead through SMS, Farcaster and WalletConnect", async ({ page, s
   await click(modal, "More options");
   await click(modal, "WalletConnect");
   await click(modal, "Copy link");
-  await wallet
-    .getByLabel("Pairing link")
-    .fill(await page.evaluate(() => navigator.clipboard.readText()));
+  const copied = () => page.evaluate(() => navigator.clipboard.readText());
+  await expect.poll(copied).toMatch(/^wc:/);
+  await wallet.getByLabel("Pairing link").fill(await copied());
   await click(wallet, "Pair");
   await answer(wallet, "Connect to this site?");
   await answer(wallet, "Sign this message?");

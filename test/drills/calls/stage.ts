@@ -1,6 +1,5 @@
 import type { AppDefinitionInput } from "~/common/config/appDefinition";
 import { LOGIN_METHODS } from "~/common/loginMethods";
-import { defaultRates } from "~/server/limits/caps";
 import type { Env } from "~/server/settings/read";
 import { startCaptcha } from "~dev/captcha";
 import { startChains } from "~dev/chains";
@@ -18,11 +17,6 @@ import { newEmail, startTestServer } from "~test/helpers/server";
 
 export const OPTIMISM = 10;
 export const POLYGON = 137;
-
-/** Settings for a drill whose calls would mostly get no further than the caps. */
-export const UNCAPPED = Object.fromEntries(
-  [...defaultRates.keys()].map((name) => [`CAP_${name}`, "999999999/1m"])
-);
 
 export type Stage = Awaited<ReturnType<typeof startStage>>;
 
