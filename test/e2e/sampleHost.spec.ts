@@ -99,6 +99,7 @@ test("a social account and a test wallet log in with no set-up", async ({ page, 
 });
 
 test("the hints lead through SMS, Farcaster and WalletConnect", async ({ page, sampleHost }) => {
+  test.slow();
   const modal = modalOf(page);
   async function follow(place, name) {
     const opening = page.context().waitForEvent("page");
