@@ -1,22 +1,17 @@
 import type { RedirectResult } from "~/common/loginResults";
 import { OAUTH_QUERY_PREFIX, type OAuthReturn } from "~/common/oauthReturn";
 import type { Sdk } from "./sdk";
+import { takeParameters } from "./takeParameters";
 
 // Outlives an instance that is destroyed before it is ready, as in React's strict mode.
 let unclaimed: OAuthReturn | undefined;
 
-/** Moves our parameters out of the address bar, and leaves the host's own byte for byte. */
 function takeFromAddress() {
-  const url = new URL(location.href);
-  const ours = [...url.searchParams].filter(([name]) => name.startsWith(OAUTH_QUERY_PREFIX));
+  const ours = takeParameters((name) => name.startsWith(OAUTH_QUERY_PREFIX));
   if (ours.length === 0) return;
-
   unclaimed = Object.fromEntries(
     ours.map(([name, value]) => [name.slice(OAUTH_QUERY_PREFIX.length), value])
   );
-  const parts = url.search.slice(1).split("&");
-  url.search = parts.filter((part) => !part.startsWith(OAUTH_QUERY_PREFIX)).join("&");
-  history.replaceState(history.state, "", url);
 }
 
 async function claim(sdk: Sdk) {

@@ -68,6 +68,25 @@ test("across sites it asks for a click, then cleans the address, which works onc
   expect((await redirectResult(v)).code).toBe("invalid_credentials");
 });
 
+test("a router hears of the cleaned address, and keeps its state", async ({ visit }) => {
+  // Like Next.js, this one takes a change that carries its state for its own.
+  const script = `const replaceState = history.replaceState.bind(history);
+    replaceState({ byRouter: true }, "");
+    history.replaceState = (state, title, url) => {
+      if (!state?.byRouter) window.routerUrl = String(url);
+      replaceState(state, title, url);
+    }`;
+  const v = await visit({ ...only("google"), script });
+  await choose(v, "google");
+  await allowAtProvider(v, newEmail());
+  await continueToHost(v);
+  await redirectResult(v);
+  expect(await v.page.evaluate(() => [window.routerUrl, history.state])).toEqual([
+    v.url,
+    { byRouter: true },
+  ]);
+});
+
 test("on the server's own site it goes straight back", async ({ visit, host, stack }) => {
   const origin = host.url.replace("127.0.0.1", "localhost");
   const v = await visit({ app: { ...only("apple").app, allowedOrigins: [host.url, origin] } });
