@@ -1,6 +1,6 @@
 type Listener = (payload: unknown) => void;
 
-/** The event half of an EIP-1193 provider. */
+/** Events as EIP-1193 has them. A listener that throws does not stop the others. */
 export function createEmitter() {
   const listeners = new Map<string, Set<Listener>>();
   return {
@@ -14,7 +14,7 @@ export function createEmitter() {
       return this;
     },
 
-    emit(event: string, payload: unknown) {
+    emit(event: string, payload?: unknown) {
       for (const listener of listeners.get(event) ?? []) {
         try {
           listener(payload);

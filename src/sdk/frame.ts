@@ -12,8 +12,6 @@ iframe{display:block;width:100%;height:100%;border:0;color-scheme:light}`;
 
 const VIEWPORT_EVENTS = ["resize", "scroll"];
 
-export type Frame = ReturnType<typeof mountFrame>;
-
 const placeFor = (parentId?: string | null) =>
   (parentId && document.getElementById(parentId)) || document.body || document.documentElement;
 

@@ -1,4 +1,5 @@
 import { embeddedWalletOf, type User } from "~/common/user";
+import { createEmitter } from "./emitter";
 
 export interface ConnectedWallet {
   address: `0x${string}`;
@@ -47,11 +48,9 @@ function derive({ ready, user, externalWallets }: Facts): PorchlightState {
   return { ready, authenticated: user !== null, user, wallets };
 }
 
-export type State = ReturnType<typeof createState>;
-
 export function createState() {
   const facts: Facts = { ready: false, user: null, externalWallets: [] };
-  const listeners = new Set<StateListener>();
+  const events = createEmitter();
   let state = derive(facts);
 
   return {
@@ -62,20 +61,14 @@ export function createState() {
       const next = derive(Object.assign(facts, changes));
       if (JSON.stringify(next) === JSON.stringify(state)) return;
       state = next;
-      for (const listener of [...listeners]) {
-        try {
-          listener(state);
-        } catch (error) {
-          reportError(error);
-        }
-      }
+      events.emit("change");
     },
 
     subscribe(listener: StateListener) {
       // Wrapped, so that subscribing one function twice gives two subscriptions.
-      const subscription: StateListener = (next) => listener(next);
-      listeners.add(subscription);
-      return () => void listeners.delete(subscription);
+      const subscription = () => listener(state);
+      events.on("change", subscription);
+      return () => void events.removeListener("change", subscription);
     },
   };
 }

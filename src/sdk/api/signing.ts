@@ -11,7 +11,7 @@ import { embeddedWalletOf } from "~/common/user";
 import { createProvider } from "../provider";
 import type { Sdk } from "../sdk";
 
-const loadExternal = lazily(() => import("../connectors/externalProvider"));
+const loadConnectors = lazily(() => import("../connectors"));
 
 export function signingApi(sdk: Sdk) {
   const provider = createProvider(sdk);
@@ -41,7 +41,7 @@ export function signingApi(sdk: Sdk) {
       const wanted = address ?? (wallets[0] ?? user?.wallet)?.address;
       return wanted?.toLowerCase() === embeddedWalletOf(user)?.address.toLowerCase()
         ? provider
-        : (await loadExternal()).externalProvider(sdk, address);
+        : (await loadConnectors()).externalWalletsOf(sdk).getProvider(address);
     },
   };
 }

@@ -51,6 +51,7 @@ function createExternalWallets(sdk: Sdk) {
   return {
     disconnect,
 
+    /** The provider of the wallet connected at an address, or else of the one chosen last. */
     async getProvider(address?: string) {
       if (address === undefined || connectedAt(address).length === 0) await reconnected;
       const [connection] = connectedAt(address);
