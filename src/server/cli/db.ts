@@ -1,3 +1,5 @@
+import { existsSync } from "node:fs";
+import { dirname } from "node:path";
 import { Command } from "commander";
 import { PorchlightError } from "~/common/errors";
 import { backUp } from "../db/sqlite/backup";
@@ -16,9 +18,11 @@ const db = new Command("db").description("back up or move a SQLite database");
 // It applies no migration, so a new release can take the backup that precedes its first start.
 db.command("backup <file>")
   .description("take a consistent copy, also while the server runs")
-  .action(async (file: string) =>
-    print(await backUp(sqlitePath("Back up PostgreSQL with pg_dump."), file))
-  );
+  .action(async (file: string) => {
+    const source = sqlitePath("Back up PostgreSQL with pg_dump.");
+    if (!existsSync(dirname(file))) db.error(`Create the folder ${dirname(file)} first.`);
+    print(await backUp(source, file));
+  });
 
 db.command("copy <postgresUrl>")
   .description("copy everything into an empty PostgreSQL database")

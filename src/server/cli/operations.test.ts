@@ -55,6 +55,7 @@ test("a backup taken under load restores sessions and wallets, and is never over
   expect(backup.json()).toEqual({ file, bytes: statSync(file).size });
   expect(statSync(file).mode & 0o077).toBe(0);
   expect((await cli("db", "backup", file)).stderr).toContain("already exists");
+  expect((await cli("db", "backup", `${file}.d/a.db`)).stderr).toContain("Create the folder");
 
   await server.restart({ DATABASE_URL: file });
   await expectNothingLost();
