@@ -86,6 +86,15 @@ test("the next call works after the page has moved the frame, which reloads it",
   await expect(page.locator("porchlight-modal")).toHaveCount(1);
 });
 
+test("a frame that the user reloads is reported, and then replaced", async ({ visit }) => {
+  const tab = await visit();
+  const frame = await tab.frame();
+  await Promise.all([frame.waitForNavigation(), frame.evaluate(() => location.reload())]);
+
+  await expect(tab.call("getAccessToken")).rejects.toMatchObject({ code: "frame_unavailable" });
+  expect(await tab.call("getAccessToken")).toBeNull();
+});
+
 test("destroy() rejects waiting calls and leaves nothing behind", async ({ visit, page }) => {
   const tab = await visit();
   const login = await tab.start("login");

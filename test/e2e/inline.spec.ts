@@ -53,6 +53,14 @@ test("setConfig moves an open screen between the dialog and a parent", async ({ 
   await v.closed();
 });
 
+test("where a frame cannot be moved, as in Safari, setConfig replaces it", async ({ visit }) => {
+  const v = await visit({ config, body: SLOT, script: "delete Element.prototype.moveBefore" });
+
+  await v.call("setConfig", { render: { inParentNodeId: null } });
+  const { panel } = await openLogin(v);
+  await expect.poll(() => boxOf(panel)).toMatchObject({ left: 320, width: 360 });
+});
+
 test("a parent that is missing is named, and works once it is there", async ({ visit, page }) => {
   const v = await visit({ config });
   expect(await (await v.start("login")).error()).toMatchObject({
