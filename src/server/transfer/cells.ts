@@ -35,4 +35,8 @@ export const unwrapEmail = (text: string) =>
   normalizeEmail(text).replace(/^(?:[^<]*<([^<>]*)>|mailto:(.*))$/, "$1$2");
 
 /** "E-Mail Address", "email_address" and "emailAddress" are one name. */
-export const plainName = (name: string) => name.toLowerCase().replace(/[^\p{L}\d]/gu, "");
+export const plainName = (name: string) =>
+  name
+    .normalize("NFKC")
+    .toLowerCase()
+    .replace(/[^\p{L}\d]/gu, "");

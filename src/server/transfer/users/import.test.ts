@@ -104,6 +104,16 @@ test("takes the order of day and month from other rows", async () => {
   expect((await app.logIn("a@example.org")).user.createdAt).toBe("2024-03-04T00:00:00.000Z");
 });
 
+test("suspends by a status's first word, however it is typed", async () => {
+  const statuses = ["Suspended.", "banned (spam)", "ｂｌｏｃｋｅｄ", "not banned", "unblocked"];
+  await run(["email,status", ...statuses.map((status) => `${newEmail()},${status}`)].join("\n"));
+  const suspended = ctx.db
+    .selectFrom("users")
+    .where("app_id", "=", app.id)
+    .where("suspended_at", "is not", null);
+  expect(await suspended.select("id").execute()).toHaveLength(3);
+});
+
 test("changes no user, sends no webhook, and can be run again", async () => {
   const { user, token } = await app.logIn("a@example.org");
   await createWebhook.run(ctx, { url: `${server.url}/hook` });

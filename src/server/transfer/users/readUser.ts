@@ -2,14 +2,14 @@ import type { DateOrder } from "~/common/management/importUsers";
 import { isRecord } from "~/common/objects";
 import { EMBEDDED_WALLET_CLIENT } from "~/common/user";
 import type { Identity } from "~/server/users/identity";
-import { readValue } from "../cells";
+import { plainName, readValue } from "../cells";
 import { readDate } from "../readDate";
 import type { PhoneOptions } from "../readPhone";
 import { invalidImport, quote } from "../row";
 import { fieldNamed, isAccountField, type Field } from "./fields";
 import { readAccount } from "./readAccount";
 
-const SHUT_OUT = /^(suspended|banned|blocked|disabled|deleted)$/i;
+const SHUT_OUT = /^(suspended|banned|blocked|disabled|deleted)/;
 
 export interface NewUser {
   accounts: Identity[];
@@ -72,6 +72,6 @@ export function readUser(record: Record<string, unknown>, options: Options): New
   return {
     accounts,
     createdAt: created ? readDate(created, options.dateOrder) : undefined,
-    suspended: SHUT_OUT.test(texts.get("status") ?? ""),
+    suspended: SHUT_OUT.test(plainName(texts.get("status") ?? "")),
   };
 }
