@@ -16,7 +16,7 @@ export type Inbox = Awaited<ReturnType<typeof startInbox>>;
 export async function startInbox({ log = () => {}, port }: Options = {}) {
   const messages = createMessages(log);
   const pages = await serve((server) => addInboxPages(server, messages), port);
-  const smtp = await startSmtpServer(messages.deliver);
+  const smtp = await startSmtpServer(messages.deliver, log);
 
   const standIn = {
     settings: { SMTP_URL: smtp.url, MAIL_FROM: "Porchlight <login@porchlight.test>" },

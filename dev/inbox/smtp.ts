@@ -4,7 +4,10 @@ import type { AddressInfo } from "node:net";
 import { SMTPServer } from "smtp-server";
 import type { Delivery } from "./messages";
 
-export async function startSmtpServer(deliver: (delivery: Delivery) => void) {
+export async function startSmtpServer(
+  deliver: (delivery: Delivery) => void,
+  log: (line: string) => void
+) {
   const smtp = new SMTPServer({
     disabledCommands: ["AUTH", "STARTTLS"],
     disableReverseLookup: true,
@@ -19,7 +22,7 @@ export async function startSmtpServer(deliver: (delivery: Delivery) => void) {
       }, done);
     },
   });
-  smtp.on("error", (error) => console.warn(`Inbox: ${error.message}`));
+  smtp.on("error", (error) => log(`Inbox: ${error.message}`));
 
   const listener = smtp.listen(0, "127.0.0.1");
   await once(listener, "listening");

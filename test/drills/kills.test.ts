@@ -15,8 +15,6 @@ const AT_ONCE = 16;
 
 let inbox, database, running, db;
 beforeAll(async () => {
-  // The inbox warns of each connection that a kill breaks.
-  jest.spyOn(console, "warn").mockImplementation();
   [inbox, database] = await Promise.all([startInbox(), createTestDatabase()]);
 });
 afterAll(async () => {
