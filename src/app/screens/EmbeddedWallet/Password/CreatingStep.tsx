@@ -13,7 +13,7 @@ import Step, { type StepProps } from "./Step";
 import StrengthMeter from "./StrengthMeter";
 
 // Kept on one line, and isolated so that right-to-left text does not reorder them.
-const SYMBOLS = "\u2066! @ # $ % ^ & * ( ) - _ + .\u2069".replaceAll(" ", "\u00a0");
+const SYMBOLS = "\u2066! @ # $ % ^ & * ( ) - _ + .\u2069".replaceAll(" ", "\u2060\u00a0");
 
 interface Props extends StepProps {
   changing?: boolean;
