@@ -1,5 +1,5 @@
+import { setTimeout } from "node:timers/promises";
 import { toFailure } from "~/common/errors";
-import { sleep } from "~/common/timing";
 import type { Services } from "../context";
 import type { Tables } from "../db/tables";
 import { openTarget } from "./target";
@@ -81,7 +81,7 @@ export function startDeliveries(services: Services) {
       }
       if (sending.size === 0) return;
       // A slow answer holds up neither the backlog nor new events.
-      await Promise.race([...sending, sleep(POLL_MS)]);
+      await Promise.race([...sending, setTimeout(POLL_MS, undefined, { ref: false })]);
     }
   }
 
