@@ -3,6 +3,9 @@ import userEvent from "@testing-library/user-event";
 import { applyLanguage } from "~/app/language/applyLanguage";
 import CodeInput from ".";
 
+// A jsdom document has no focus until one of its elements does.
+beforeEach(() => jest.spyOn(document, "hasFocus").mockReturnValue(true));
+
 beforeAll(() => applyLanguage());
 beforeEach(() => jest.useFakeTimers());
 afterEach(() => jest.useRealTimers());
