@@ -81,6 +81,12 @@ export default defineConfig(
     rules: { "react-hooks/rules-of-hooks": "error", "react-hooks/exhaustive-deps": "error" },
   },
   { files: ["**/*.js"], rules: { "@typescript-eslint/no-require-imports": "off" } },
+  // Neither tsc nor a test reads the benchmark.
+  {
+    files: ["bench/**"],
+    languageOptions: { globals: { NodeJS: false } },
+    rules: { "no-undef": "error" },
+  },
   // Playwright reads a fixture's needs from its first parameter, even when it has none.
   { files: ["test/**"], rules: { "no-empty-pattern": "off" } }
 );
