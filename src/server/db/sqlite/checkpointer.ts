@@ -6,7 +6,7 @@ import type { Connection } from "./connection";
 // The build gives it an entry of its own, beside the server's.
 const THREAD_FILE = join(__dirname, "checkpointThread.js");
 
-const START_PAGES = 1000;
+/** A larger batch of scattered pages keeps the disk busy, and a commit waiting for it. */
 const BATCH_PAGES = 100;
 const MAX_PAGES = 16_000;
 
@@ -45,7 +45,7 @@ export function createCheckpointer({ database }: Connection) {
       // The log starts over only once all of it is copied, which unbroken writing never allows.
       await copying;
       await copy();
-    } else if (log >= START_PAGES && log - checkpointed >= BATCH_PAGES) void copy();
+    } else if (log - checkpointed >= BATCH_PAGES) void copy();
   }
 
   return {
