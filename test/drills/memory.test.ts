@@ -12,6 +12,8 @@ import { UNCAPPED } from "./uncapped";
 
 const ROUNDS = sized(4, 10);
 const ROUND_MS = sized(2000, 60_000);
+/** Enough to fill viem's cache of 8,192 address spellings, two to a wallet, and to warm V8 up. */
+const WARM_UP_VISITS = sized(0, 4200);
 const VISITORS = 4;
 const PACE_MS = 400;
 /** In MB after the first two rounds. In a short run, V8 is still compiling and sizing its heap. */
@@ -68,6 +70,11 @@ test(
       expect(`${status} ${route}`).toMatch(/^[23]/);
     }
 
+    async function warmUp() {
+      while (visits < WARM_UP_VISITS) await visit(app, visits++);
+    }
+    await Promise.all(Array.from({ length: VISITORS }, warmUp));
+
     const samples = [];
     while (samples.length < ROUNDS) {
       await Promise.all([
@@ -83,5 +90,5 @@ test(
       expect(samples.at(-1)[kind] - samples[1][kind]).toBeLessThan(limit);
     }
   },
-  ROUNDS * ROUND_MS + 120_000
+  2 * ROUNDS * ROUND_MS + 120_000
 );
