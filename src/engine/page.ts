@@ -3,7 +3,7 @@ import * as z from "zod/mini";
 import { fromFailure } from "~/common/errors";
 import type { Receiver } from "~/common/messages/message";
 import { pageMessages, type PageAnswer, type PageMessages } from "~/common/messages/page";
-import { openPort, type FrameConnection } from "~/common/messages/port";
+import { askPort, openPort, type FrameConnection } from "~/common/messages/port";
 import { validate } from "~/common/validate";
 import { frameData, hostOrigin } from "./frame";
 
@@ -35,7 +35,7 @@ export async function askPage<Name extends keyof PageMessages>(
 ) {
   const { answer, source } = pageMessages[name];
   const page = await connection.promise;
-  const received = await page.receive(name, input).catch(() => undefined);
+  const received = await askPort(page, name, input).catch(() => undefined);
   const { error, data } = validate(reply, received, { name: source });
   if (error) throw fromFailure(error);
   return validate(answer, data, { name: source }) as PageAnswer<Name>;

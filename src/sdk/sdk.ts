@@ -1,5 +1,5 @@
 import { PorchlightError } from "~/common/errors";
-import type { PageMessages } from "~/common/messages";
+import type { PageMessages } from "~/common/messages/page";
 import { untilAborted } from "~/common/timing";
 import { mergeConfig, withoutCallbacks, type PorchlightConfig } from "./config";
 import { connectToFrame, frameUnavailable, type Send } from "./connection";

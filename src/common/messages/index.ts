@@ -7,8 +7,6 @@ import type { securityMessages } from "./security";
 import type { sessionMessages } from "./session";
 import type { signingMessages } from "./signing";
 
-export type { PageMessages } from "./page";
-
 type In<Area extends string, Table> = {
   [Verb in keyof Table & string as `${Area}.${Verb}`]: Table[Verb];
 };

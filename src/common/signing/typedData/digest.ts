@@ -15,7 +15,7 @@ function hashWords(words: Uint8Array[]) {
 
 /**
  * The EIP-712 digest of what `readTypedData` returns. viem's `hashTypedData` is bound to an older
- * Keccak, with which a small order takes as long to hash as to sign.
+ * Keccak, with which a small order takes nearly as long to hash as to sign.
  */
 export function typedDataDigest({ types, domain, primaryType, message }: TypedData) {
   const structs = new Map(Object.entries(types));
